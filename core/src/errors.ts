@@ -5,6 +5,7 @@ export const ERROR_STATUS = {
   wrong_credentials: 401,
   not_allowed: 403,
   profile_incomplete: 403,
+  invitation_needed: 403,
   not_available: 404,
   unknown_code: 404,
   email_taken: 409,
@@ -15,6 +16,7 @@ export const ERROR_STATUS = {
   nothing_checked: 409,
   task_changed: 409,
   item_changed: 409,
+  quota_exceeded: 409,
   too_large: 413,
   rate_limited: 429,
   internal: 500,
@@ -43,5 +45,5 @@ export type FieldCode = (typeof FIELD_CODES)[number];
 export type FieldErrors = Record<string, FieldCode>;
 
 export interface ErrorBody {
-  error: { code: ErrorCode; message: string; fields?: FieldErrors };
+  error: { code: ErrorCode; message: string; fields?: FieldErrors; reason?: string };
 }

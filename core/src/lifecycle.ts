@@ -13,6 +13,7 @@ export const LIFECYCLE = {
   resetLink: { role: 'owner', from: STATUSES },
   delete: { role: 'owner', from: ['open', 'closed'] },
   tick: { role: 'buyer', from: ['open'] },
+  attach: { role: 'buyer', from: ['open'] },
   leave: { role: 'buyer', from: ['open'] },
   submit: { role: 'buyer', from: ['open'], to: 'submitted' },
   query: { role: 'owner', from: ['submitted'], to: 'open' },
@@ -56,6 +57,3 @@ export function turnOf(status: Status): Role | null {
   const rules: Rule[] = Object.values(LIFECYCLE);
   return rules.find((rule) => rule.to && rule.from.includes(status))?.role ?? null;
 }
-
-/** A tick is for an item as it then read: changing any of these clears it. */
-export const TICKED_WORDING = ['name', 'quantity', 'unit'] as const;

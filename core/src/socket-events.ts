@@ -1,21 +1,22 @@
-import type { Item, Notification } from './schemas/replies';
+import type { Mark, Notification, Tally } from './api';
 import type { Status } from './vocabulary';
 
-export interface TaskNews {
+export interface TaskVersion {
   taskId: string;
   version: number;
 }
 
-export interface ItemChecked
-  extends TaskNews, Pick<Item, 'checked' | 'checkedBy' | 'checkedAt' | 'missing'> {
+export interface ItemChecked extends TaskVersion, Mark {
   itemId: string;
 }
 
+export interface TaskChanged extends TaskVersion, Tally {}
+
 export interface ServerEvents {
-  'item:checked': (news: ItemChecked) => void;
-  'task:status': (news: TaskNews & { status: Status }) => void;
-  'task:changed': (news: TaskNews & { itemCount: number; checkedCount: number }) => void;
-  'task:removed': (news: { taskId: string }) => void;
+  'item:checked': (event: ItemChecked) => void;
+  'task:status': (event: TaskVersion & { status: Status }) => void;
+  'task:changed': (event: TaskChanged) => void;
+  'task:removed': (event: { taskId: string }) => void;
   'friends:changed': () => void;
   notification: (notification: Notification) => void;
 }

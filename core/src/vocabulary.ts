@@ -27,5 +27,9 @@ export const NOTIFICATION_KINDS = [
   'taken',
   'left',
   'cancelled',
+  'asked',
+  'answered',
+  'changed',
+  'joined',
 ] as const;
 export type NotificationKind = (typeof NOTIFICATION_KINDS)[number];

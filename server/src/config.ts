@@ -46,6 +46,11 @@ const settings = z.object({
     .optional()
     .describe('an address with no path, such as https://errand.example.org'),
   SMS_WEBHOOK_URL: webAddress.optional().describe('an http or https address'),
+  NTFY_URL: webAddress
+    .transform((address) => address.replace(/\/+$/, ''))
+    .optional()
+    .describe('the address of your own ntfy server, such as https://ntfy.example.org'),
+  SIGNUPS: z.enum(['open', 'invite']).default('open').describe('open or invite'),
   TRUST_PROXY: z
     .union([
       z.string().regex(/^\d$/).transform(Number),

@@ -19,6 +19,7 @@ export interface Reading {
   me: Caller;
   now: number;
   generation: string;
+  hasQuotas: boolean;
 }
 
 export interface Writing extends Reading {
@@ -36,22 +37,26 @@ export interface Context {
 }
 
 export function read<Result>(
-  { store, now }: Context,
+  { store, now, config }: Context,
   me: Caller,
   work: (view: Reading) => Promise<Result>,
 ): Promise<Result> {
-  return store.read((db) => work({ db, me, now: now(), generation: store.generation }));
+  const { generation } = store;
+  return store.read((db) =>
+    work({ db, me, now: now(), generation, hasQuotas: config.RATE_LIMITS }),
+  );
 }
 
 export async function write<Result>(
-  { store, now, publish }: Context,
+  { store, now, config, publish }: Context,
   me: Caller,
   work: (tx: Writing) => Promise<Result>,
 ): Promise<Result> {
+  const { generation } = store;
   let news: News[] = [];
   const result = await store.write((db) => {
     news = []; // A transaction that is tried again starts with nothing to tell.
-    return work({ db, me, now: now(), generation: store.generation, news });
+    return work({ db, me, now: now(), generation, hasQuotas: config.RATE_LIMITS, news });
   });
   publish(news);
   return result;

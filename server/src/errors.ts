@@ -6,6 +6,7 @@ const MESSAGES: Record<ErrorCode, string> = {
   wrong_credentials: 'The email or password is wrong.',
   not_allowed: 'Only the other person on this task can do that.',
   profile_incomplete: 'Set a display name first.',
+  invitation_needed: 'A new account here needs an invitation or a friend link.',
   not_available: 'Not available.',
   unknown_code: 'Code not recognised.',
   email_taken: 'This email already has an account.',
@@ -16,6 +17,7 @@ const MESSAGES: Record<ErrorCode, string> = {
   nothing_checked: 'Tick at least one item first.',
   task_changed: 'The task has changed since you last saw it.',
   item_changed: 'The item has changed since you last saw it.',
+  quota_exceeded: 'This account has reached a limit on what it may store.',
   too_large: 'The request is too large.',
   rate_limited: 'Too many attempts. Try again later.',
   internal: 'Something went wrong on the server.',
@@ -26,6 +28,7 @@ const MESSAGES: Record<ErrorCode, string> = {
 interface Details {
   message?: string;
   fields?: FieldErrors;
+  reason?: string;
   retryAfterSeconds?: number;
 }
 

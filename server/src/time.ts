@@ -24,3 +24,17 @@ export function creationStamp(now: number): number {
   lastStamp = now <= lastStamp && lastStamp - now < 1000 ? lastStamp + 1 : now;
   return lastStamp;
 }
+
+/**
+ * When an op was made, between `earliest` and `now`. A device's clock may be wrong, so where it
+ * says when it sent the op, only the time between the two is believed.
+ */
+export function madeAt(
+  op: { at?: string; sentAt?: string },
+  earliest: number,
+  now: number,
+): number {
+  if (!op.at) return Math.max(earliest, now);
+  const clockError = op.sentAt ? Date.parse(op.sentAt) - now : 0;
+  return Math.max(earliest, Math.min(Date.parse(op.at) - clockError, now));
+}

@@ -58,6 +58,9 @@ export const id = z.guid().toLowerCase();
 export const day = z.iso.date();
 export const instant = z.iso.datetime({ offset: true });
 export const version = z.int().min(0);
+export const queryNumber = z.string().regex(/^\d+$/).transform(Number);
+/** The last row of a page: its time of creation and its id. */
+export const cursor = z.string().regex(/^\d{1,15}_[0-9a-f-]{36}$/);
 
 function codeOf(issue: z.core.$ZodIssue): FieldCode {
   const named = FIELD_CODES.find((code) => code === issue.message);

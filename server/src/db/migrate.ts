@@ -1,15 +1,15 @@
 import { randomUUID } from 'node:crypto';
 
-import { Migrator, sql, type Migration } from 'kysely';
+import { Migrator, type Migration } from 'kysely';
 
 import { initial } from './migrations/0001-initial';
+import { errands } from './migrations/0002-errands';
+import { accounts } from './migrations/0003-accounts';
+import { invitations } from './migrations/0004-invitations';
+import { reports } from './migrations/0005-reports';
+import { suggestions } from './migrations/0006-suggestions';
+import { runScript } from './migrations/script';
 import type { Db, Engine, Store } from './store';
-
-async function runScript(db: Db, script: string): Promise<void> {
-  for (const statement of script.split(';')) {
-    if (statement.trim()) await sql.raw(statement).execute(db);
-  }
-}
 
 /** A released migration is never edited: a change is a new entry. */
 function migrationsFor({ name }: Engine): Record<string, Migration> {
@@ -20,6 +20,11 @@ function migrationsFor({ name }: Engine): Record<string, Migration> {
         await db.insertInto('instance').values({ generation: randomUUID() }).execute();
       },
     },
+    '0002-errands': { up: (db: Db) => errands(db, name) },
+    '0003-accounts': { up: (db: Db) => accounts(db, name) },
+    '0004-invitations': { up: (db: Db) => invitations(db, name) },
+    '0005-reports': { up: (db: Db) => reports(db, name) },
+    '0006-suggestions': { up: (db: Db) => suggestions(db, name) },
   };
 }
 

@@ -1,5 +1,4 @@
 import { sql, type Expression, type SqlBool } from 'kysely';
-import { z } from 'zod';
 
 export const PAGE_SIZE = 50;
 
@@ -9,10 +8,9 @@ export interface Cursor {
   id: string;
 }
 
-export const cursorInput = z
-  .string()
-  .regex(/^\d{1,15}_[0-9a-f-]{36}$/)
-  .transform((text): Cursor => ({ createdAt: parseInt(text), id: text.slice(-36) }));
+export function readCursor(text: string | undefined): Cursor | undefined {
+  return text ? { createdAt: parseInt(text), id: text.slice(-36) } : undefined;
+}
 
 export function olderThan(cursor: Partial<Cursor> | undefined, table: string): Expression<SqlBool> {
   if (!cursor?.id) return sql`true`;

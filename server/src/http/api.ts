@@ -1,21 +1,23 @@
-import type { FastifyContextConfig, FastifyInstance, FastifyRequest } from 'fastify';
+import type { RouteName } from '@errand/core';
+import { ROUTES, type Route } from '@errand/core/api';
+import type { FastifyInstance, FastifyRequest, RouteHandlerMethod, RouteOptions } from 'fastify';
 
 import { read, write, type Context } from '../context';
-import { ApiError } from '../errors';
-import { profileRoutes, signInRoutes } from '../modules/accounts/routes';
-import { findSession } from '../modules/accounts/sessions';
-import { checklistRoutes } from '../modules/checklist/routes';
-import { friendRoutes } from '../modules/friends/routes';
-import { notificationRoutes } from '../modules/notifications/routes';
-import { reportRoutes } from '../modules/reports/routes';
-import { sharingRoutes } from '../modules/sharing/routes';
-import { suggestionRoutes } from '../modules/suggestions/routes';
-import { taskRoutes } from '../modules/tasks/routes';
-import { NO_CONTENT, type Api } from './api-types';
+import { accountHandlers } from '../modules/accounts/routes';
+import { checklistHandlers } from '../modules/checklist/routes';
+import { friendHandlers } from '../modules/friends/routes';
+import { notificationHandlers } from '../modules/notifications/routes';
+import { receiptHandlers } from '../modules/receipts/routes';
+import { reportHandlers } from '../modules/reports/routes';
+import { sharingHandlers } from '../modules/sharing/routes';
+import { suggestionHandlers } from '../modules/suggestions/routes';
+import { taskHandlers } from '../modules/tasks/routes';
+import { authenticate } from './authenticate';
 import { sendNotAvailable } from './failures';
+import type { Handlers, RefuseFirst } from './handlers';
 import { useJson } from './json';
-import { describeApi } from './openapi';
-import { originOf } from './origin';
+import { describeApi, schemaOf } from './openapi';
+import { serverHandlers } from './server-routes';
 
 const HEADERS = {
   'cache-control': 'no-store',
@@ -24,30 +26,35 @@ const HEADERS = {
   'x-content-type-options': 'nosniff',
 };
 
-const MODULES: ((api: Api, context: Context) => void)[] = [
-  signInRoutes,
-  profileRoutes,
-  friendRoutes,
-  taskRoutes,
-  checklistRoutes,
-  sharingRoutes,
-  notificationRoutes,
-  reportRoutes,
-  suggestionRoutes,
-];
+function allHandlers(context: Context): Handlers<typeof ROUTES> {
+  return {
+    ...serverHandlers(context),
+    ...accountHandlers(context),
+    ...friendHandlers(context),
+    ...taskHandlers(),
+    ...checklistHandlers(),
+    ...receiptHandlers(),
+    ...sharingHandlers(context),
+    ...notificationHandlers(),
+    ...reportHandlers(),
+    ...suggestionHandlers(),
+  };
+}
 
-async function authenticate(
-  context: Context,
-  request: FastifyRequest,
-  access: FastifyContextConfig['access'],
-): Promise<void> {
-  if (access === 'anyone') return;
-  const token = /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
-  const session = await findSession(context, token);
-  if (!session) throw new ApiError('unauthorized');
-  context.limiter.countCall(session.id);
-  if (session.displayName === null && !access) throw new ApiError('profile_incomplete');
-  request.caller = Object.assign(session, { origin: originOf(request, context.config) });
+/** `refuse` runs only when the input is bad. */
+function refusingFirst(refuse: RefuseFirst): Partial<RouteOptions> {
+  return {
+    attachValidation: true,
+    async preHandler(request: FastifyRequest) {
+      const error = request.validationError;
+      if (!error) return;
+      if (error.validationContext !== 'params') {
+        const { id } = request.params as { id: string };
+        await request.read((view) => refuse(view, id, request.body));
+      }
+      throw error;
+    },
+  };
 }
 
 export async function serveApi(api: FastifyInstance, context: Context): Promise<void> {
@@ -59,16 +66,29 @@ export async function serveApi(api: FastifyInstance, context: Context): Promise<
   api.decorateRequest('write', function (work) {
     return write(context, this.caller, work);
   });
-  api.addHook('onRoute', (route) => {
-    const status = route.schema?.response === NO_CONTENT ? 204 : 200;
-    route.onRequest = (request, reply) => {
-      reply.code(status).headers(HEADERS);
-      return authenticate(context, request, route.config?.access);
-    };
-  });
-  for (const url of ['', '/*'])
-    api.all(url, { config: { access: 'anyone' }, schema: { hide: true } }, sendNotAvailable);
+  for (const url of ['', '/*']) {
+    api.all(url, { schema: { hide: true } }, (request, reply) =>
+      sendNotAvailable(request, reply.headers(HEADERS)),
+    );
+  }
+  await describeApi(api);
 
-  await describeApi(api, context);
-  for (const addRoutes of MODULES) addRoutes(api, context);
+  for (const [name, handler] of Object.entries(allHandlers(context))) {
+    const route: Route = ROUTES[name as RouteName];
+    const [method, url] = name.split(' ') as [string, string];
+    const status = route.reply || route.produces ? 200 : 204;
+    const isPlain = typeof handler === 'function';
+    api.route({
+      ...(isPlain ? {} : refusingFirst(handler.refuseFirst)),
+      method,
+      url,
+      schema: schemaOf(route),
+      config: { route },
+      onRequest(request, reply) {
+        reply.code(status).headers(HEADERS);
+        return authenticate(context, request, route.access);
+      },
+      handler: (isPlain ? handler : handler.handle) as RouteHandlerMethod,
+    });
+  }
 }

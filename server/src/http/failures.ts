@@ -17,7 +17,7 @@ function toApiError(error: FastifyError | ApiError): ApiError {
 }
 
 function bodyOf({ code, message, details }: ApiError): ErrorBody {
-  return { error: { code, message, fields: details.fields } };
+  return { error: { code, message, fields: details.fields, reason: details.reason } };
 }
 
 /** The one place where a failure becomes an HTTP reply. */

@@ -29,6 +29,12 @@ export function useJson(api: FastifyInstance): void {
     }
   });
 
+  api.addContentTypeParser(
+    'image/jpeg',
+    { parseAs: 'buffer' },
+    async (_request: unknown, body: Buffer) => body,
+  );
+
   api.setValidatorCompiler<z.ZodType>(({ schema, httpPart }) => (input) => {
     const checked = check(schema, input);
     if (checked.ok) return { value: checked.value };

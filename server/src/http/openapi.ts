@@ -1,52 +1,55 @@
-import { FIELD_CODES } from '@errand/core';
-import * as replies from '@errand/core/replies';
+import { errorBody, type Route } from '@errand/core/api';
 import swagger from '@fastify/swagger';
+import type { FastifyInstance, FastifySchema } from 'fastify';
 import { jsonSchemaTransform } from 'fastify-type-provider-zod';
 import { z } from 'zod';
 
-import type { Context } from '../context';
 import { VERSION } from '../version';
-import type { Api } from './api-types';
 
-const failure = z.object({
-  error: z.object({
-    code: replies.errorCode,
-    message: z.string(),
-    fields: z.record(z.string(), z.enum(FIELD_CODES)).optional(),
-  }),
+declare module 'fastify' {
+  interface FastifyContextConfig {
+    route?: Route;
+  }
+}
+
+const bytesAs = (mediaType: string): object => ({
+  content: { [mediaType]: { schema: { type: 'string', contentMediaType: mediaType } } },
 });
 
-/** The routes about the server itself. Call this before adding the routes that it describes. */
-export async function describeApi(api: Api, { store, config }: Context): Promise<void> {
+export function schemaOf(route: Route): FastifySchema {
+  const { summary, description, params, query, body, reply, produces, creates } = route;
+  const response = reply ? { 200: reply, ...(creates && { 201: reply }) } : {};
+  return {
+    summary,
+    description,
+    ...(params && { params }),
+    ...(query && { querystring: query }),
+    ...(body && { body }),
+    response: reply || produces ? response : { 204: z.void().describe('Done.') },
+  };
+}
+
+/** Call this before adding the routes that it describes. */
+export async function describeApi(api: FastifyInstance): Promise<void> {
   await api.register(swagger, {
     openapi: {
       openapi: '3.1.0',
       info: { title: 'Errand', version: VERSION },
       components: { securitySchemes: { session: { type: 'http', scheme: 'bearer' } } },
     },
-    transform: (input) =>
-      jsonSchemaTransform({
+    transform(input) {
+      const { access, accepts, produces } = input.route.config?.route ?? {};
+      const { url, schema } = jsonSchemaTransform({
         ...input,
         schema: {
           ...input.schema,
-          security: input.route.config?.access === 'anyone' ? [] : [{ session: [] }],
-          response: { ...(input.schema.response as object), default: failure },
+          security: access === 'anyone' ? [] : [{ session: [] }],
+          response: { ...(input.schema.response as object), default: errorBody },
         },
-      }),
-  });
-
-  api.get('/openapi.json', {
-    config: { access: 'anyone' },
-    schema: { summary: 'This description' },
-    handler: async () => api.swagger(),
-  });
-
-  api.get('/health', {
-    config: { access: 'anyone' },
-    schema: { summary: 'Check that the database answers', response: { 200: replies.health } },
-    async handler() {
-      await store.db.selectFrom('instance').selectAll().execute();
-      return { name: 'errand' as const, version: VERSION, sms: Boolean(config.SMS_WEBHOOK_URL) };
+      });
+      if (accepts) schema.body = bytesAs(accepts);
+      if (produces) Object.assign(schema.response as object, { 200: bytesAs(produces) });
+      return { url, schema };
     },
   });
 }

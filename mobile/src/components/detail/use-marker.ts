@@ -1,4 +1,4 @@
-import { TICKED_WORDING } from '@errand/core';
+import { WORDING_FIELDS } from '@errand/core';
 import { useCallback, useLayoutEffect, useRef } from 'react';
 
 import { tapFeedback } from '@/lib/device/haptics';
@@ -15,7 +15,7 @@ export function useMarker(task: ShownTask): (item: ShownItem, mark: Mark) => voi
     // The owner may have reworded the item while its menu was open.
     const { current } = onScreen;
     const now = current.items.find(({ id }) => id === item.id);
-    if (TICKED_WORDING.some((field) => now?.[field] !== item[field])) return;
+    if (WORDING_FIELDS.some((field) => now?.[field] !== item[field])) return;
     void markItem(current, item, mark);
     tapFeedback();
   }, []);

@@ -1,4 +1,4 @@
-import { TICKED_WORDING, type EditTaskInput, type Item, type Task } from '@errand/core';
+import { WORDING_FIELDS, type EditTaskInput, type Item, type Task } from '@errand/core';
 import type { ReactNode } from 'react';
 
 import { FORMATS } from '@/lib/format';
@@ -42,7 +42,7 @@ export async function confirmReassign(task: Task): Promise<boolean> {
 export async function confirmEdit(task: Task, edit: EditTaskInput): Promise<boolean> {
   const { buyerId = task.buyerId, changeItems = [], removeItemIds = [] } = edit;
   if (buyerId !== task.buyerId) return confirmReassign(task);
-  const reworded = changeItems.filter((change) => TICKED_WORDING.some((field) => field in change));
+  const reworded = changeItems.filter((change) => WORDING_FIELDS.some((field) => field in change));
   const touched = new Set([...removeItemIds, ...reworded.map(({ id }) => id)]);
   const details = workNotice(
     task,

@@ -1,4 +1,4 @@
-import { TICKED_WORDING, type Item } from '@errand/core';
+import { WORDING_FIELDS, type Item } from '@errand/core';
 
 import type { ItemWording } from '../session/records';
 
@@ -15,7 +15,7 @@ export function wordingOf(items: Item[]): Record<string, ItemWording> {
   );
 }
 
-const WORDING_FIELDS = [...TICKED_WORDING, 'note'] as const;
+const SHOWN_FIELDS = [...WORDING_FIELDS, 'note'] as const;
 
 /** What the owner has done to a list since the buyer last acknowledged it. */
 export function changesSince(seen: Record<string, ItemWording>, items: Item[]): ListChanges {
@@ -24,7 +24,7 @@ export function changesSince(seen: Record<string, ItemWording>, items: Item[]): 
   for (const item of items) {
     const before = seen[item.id];
     if (before) kept++;
-    if (before && WORDING_FIELDS.every((field) => before[field] === item[field])) continue;
+    if (before && SHOWN_FIELDS.every((field) => before[field] === item[field])) continue;
     const change = before ? 'changed' : 'new';
     changes.byItem.set(item.id, change);
     changes.names[change].push(item.name);

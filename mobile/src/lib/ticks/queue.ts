@@ -1,6 +1,7 @@
 import {
   LIMITS,
-  TICKED_WORDING,
+  markOf,
+  WORDING_FIELDS,
   type CheckOp,
   type ErrorCode,
   type Item,
@@ -50,10 +51,10 @@ async function sendAlone(op: PendingOp): Promise<boolean> {
   const reply = await tasksApi.check(toRequest(op)).catch(nullOn(...REFUSED_FOR_GOOD));
   if (!reply) return false;
   const { item, version } = reply;
-  const { id: itemId, taskId, checked, checkedBy, checkedAt, missing } = item;
+  const { id: itemId, taskId } = item;
   // A repeated op is answered with the task's latest version, which an edit may have made.
-  if (heldItemHas(TICKED_WORDING, item) && !heldItemHas(MARK, item)) {
-    applyTick({ taskId, itemId, version, checked, checkedBy, checkedAt, missing });
+  if (heldItemHas(WORDING_FIELDS, item) && !heldItemHas(MARK, item)) {
+    applyTick({ taskId, itemId, version, ...markOf(item) });
   }
   return hasVersion(taskId, version) && heldItemHas(MARK, item);
 }

@@ -44,7 +44,8 @@ async function leaveOthersTasks(tx: Writing): Promise<void> {
       continue;
     }
     // Ticks and total stay, so that the owner can still settle or look back.
-    tellChanged(tx, await saveTask(tx, task, { buyerId: null, buyerOpenedAt: null }));
+    const gone = { buyerId: null, buyerOpenedAt: null, receiptCount: 0 };
+    tellChanged(tx, await saveTask(tx, task, gone));
     if (task.status !== 'closed') await notify(tx, task.ownerId, 'left', task);
   }
 }

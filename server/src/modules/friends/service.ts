@@ -50,11 +50,12 @@ export async function removeFriend(tx: Writing, otherId: string): Promise<void> 
     if (!numDeletedRows) throw new ApiError('not_available');
   }
   for (const { userId: ownerId, friendId: buyerId } of bothWays(tx.me.id, otherId)) {
-    // A task with ticks stays, so that money spent can be settled.
+    // A task with ticks or cash stays, so that money spent can be settled.
     const unstarted = await tx.db
       .selectFrom('tasks')
       .selectAll()
       .where((eb) => eb.and({ ownerId, ownerDeleted: 0, buyerId, status: 'open', checkedCount: 0 }))
+      .where('advanceMinor', 'is', null)
       .forUpdate()
       .execute();
     for (const task of unstarted) tellChanged(tx, await setBuyer(tx, task, null));

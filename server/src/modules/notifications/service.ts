@@ -4,26 +4,40 @@ import type { Notification, NotificationKind, NotificationPage } from '@errand/c
 import { sql } from 'kysely';
 
 import type { Reading, Writing } from '../../context';
-import { cutPage, olderThan, PAGE_SIZE, type Cursor } from '../../db/paging';
+import { cutPage, olderThan, PAGE_SIZE, readCursor } from '../../db/paging';
 import type { NotificationRow, TaskRow } from '../../db/tables';
 import { unindexed } from '../../db/unindexed';
 import { news, userRoom } from '../../realtime/news';
 import { creationStamp, toIso } from '../../time';
-import { presentPerson } from '../accounts/users';
+import { findUser, presentPerson } from '../accounts/users';
 
-function present(row: NotificationRow, actorName: string | null): Notification {
+interface Names {
+  actorName: string | null;
+  otherName: string | null;
+}
+
+function present(row: NotificationRow & Names): Notification {
   return {
     id: row.id,
     kind: row.kind,
     taskId: row.taskId,
     taskTitle: row.taskTitle,
-    actor: presentPerson(row.actorId, actorName),
+    actor: presentPerson(row.actorId, row.actorName),
+    own: row.actorId === row.userId,
+    other: presentPerson(row.otherId, row.otherName),
     totalMinor: row.totalMinor,
+    advanceMinor: row.advanceMinor,
+    pricedMinor: row.pricedMinor,
+    checkedCount: row.checkedCount,
     currency: row.currency,
+    itemName: row.itemName,
+    text: row.text,
     createdAt: toIso(row.createdAt),
     readAt: toIso(row.readAt),
   };
 }
+
+type Details = Partial<Pick<NotificationRow, 'itemName' | 'text' | 'otherId'>>;
 
 /** Tells someone, if there is anyone, what the caller did. It outlives the task. */
 export async function notify(
@@ -31,6 +45,7 @@ export async function notify(
   userId: string | null,
   kind: NotificationKind,
   task: TaskRow,
+  { itemName = null, text = null, otherId = null }: Details = {},
 ): Promise<void> {
   if (userId === null) return;
   const row: NotificationRow = {
@@ -39,26 +54,61 @@ export async function notify(
     kind,
     taskId: task.id,
     taskTitle: task.title,
+    ownerId: task.ownerId,
     actorId: tx.me.id,
+    otherId,
     totalMinor: task.lastTotalMinor,
+    advanceMinor: task.advanceMinor,
+    pricedMinor: task.pricedMinor,
+    checkedCount: task.checkedCount,
     currency: task.currency,
+    itemName,
+    text,
     createdAt: creationStamp(tx.now),
     readAt: null,
   };
   await tx.db.insertInto('notifications').values(row).execute();
-  tx.news.push(news([userRoom(userId)], 'notification', present(row, tx.me.displayName)));
+  const other = otherId === null ? undefined : await findUser(tx.db, 'id', otherId);
+  const names = { actorName: tx.me.displayName, otherName: other?.displayName ?? null };
+  tx.news.push(news([userRoom(userId)], 'notification', present({ ...row, ...names })));
+}
+
+/** Leaves the caller a record of the cash and prices that their own action is clearing. */
+export async function noteClearedMoney(
+  tx: Writing,
+  kind: NotificationKind,
+  task: TaskRow,
+): Promise<void> {
+  if (task.advanceMinor === null && task.pricedMinor === 0) return;
+  const otherId = task.ownerId === tx.me.id ? task.buyerId : task.ownerId;
+  await notify(tx, tx.me.id, kind, task, { otherId });
+}
+
+/** Tells a buyer who has seen the task that it changed, unless they have yet to read that. */
+export async function notifyChanged(tx: Writing, task: TaskRow): Promise<void> {
+  const { id: taskId, buyerId: userId, buyerOpenedAt, buyerVersion, assignedVersion } = task;
+  // A tick made offline shows that they have seen it, even if word of the opening never came.
+  if (!userId || (buyerOpenedAt === null && buyerVersion <= assignedVersion)) return;
+  const unread = await tx.db
+    .selectFrom('notifications')
+    .select('id')
+    .where((eb) => eb.and({ userId, taskId, kind: 'changed' }))
+    .where('readAt', 'is', null)
+    .executeTakeFirst();
+  if (!unread) await notify(tx, userId, 'changed', task);
 }
 
 export async function listNotifications(
   { db, me }: Reading,
-  cursor?: Cursor,
+  cursor?: string,
 ): Promise<NotificationPage> {
   const mine = db.selectFrom('notifications').where('userId', '=', me.id);
   const rows = await mine
-    .leftJoin('users', 'users.id', 'actorId')
+    .leftJoin('users as actors', 'actors.id', 'actorId')
+    .leftJoin('users as others', 'others.id', 'otherId')
     .selectAll('notifications')
-    .select('displayName')
-    .where(olderThan(cursor, 'notifications'))
+    .select(['actors.displayName as actorName', 'others.displayName as otherName'])
+    .where(olderThan(readCursor(cursor), 'notifications'))
     .orderBy('notifications.createdAt', 'desc')
     .orderBy('notifications.id', 'desc')
     .limit(sql.lit(PAGE_SIZE + 1))
@@ -68,7 +118,7 @@ export async function listNotifications(
     .where('readAt', 'is', null)
     .executeTakeFirstOrThrow();
   const { page, nextCursor } = cutPage(rows, PAGE_SIZE);
-  return { notifications: page.map((row) => present(row, row.displayName)), unread, nextCursor };
+  return { notifications: page.map(present), unread, nextCursor };
 }
 
 export async function markRead({ db, me, now }: Writing, ids: string[]): Promise<void> {

@@ -35,11 +35,12 @@ export async function openLink(view: Reading, token: string): Promise<ShareReply
   const task = await loadDetail(view, row);
   if (access !== 'takeable') return { access, task };
   const { title, category, owner, dueDate, note } = task;
-  const items = task.items.map(({ name, quantity, unit, note }) => ({
+  const items = task.items.map(({ name, quantity, unit, note, section }) => ({
     name,
     quantity,
     unit,
     note,
+    section,
   }));
   return { access, preview: { title, category, owner, dueDate, note, items } };
 }

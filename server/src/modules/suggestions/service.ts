@@ -17,9 +17,9 @@ export function nameKeyOf(name: string): string {
  */
 export async function refreshSuggestions(
   { db, me }: Writing,
-  items: Pick<ItemRow, 'nameKey'>[],
+  items: Pick<ItemRow, 'name'>[],
 ): Promise<void> {
-  const keys = [...new Set(items.map((item) => item.nameKey))];
+  const keys = [...new Set(items.map((item) => nameKeyOf(item.name)))];
   if (keys.length === 0) return;
   // One user's refreshes take turns.
   await db.selectFrom('users').select('id').where('id', '=', me.id).forNoKeyUpdate().execute();

@@ -22,14 +22,19 @@ export async function findTask(db: Db, id: string): Promise<TaskRow | undefined>
   return (await selectTask(db, { id }))[0];
 }
 
+export async function findTasks(db: Db, ids: string[]): Promise<TaskRow[]> {
+  return ids.length === 0
+    ? []
+    : db.selectFrom('tasks').selectAll().where('id', 'in', ids).execute();
+}
+
 export async function hasTask(db: Db, id: string, userId: string): Promise<boolean> {
   return roleIn(await findTask(db, id), userId) !== null;
 }
 
 /** Those of the ids that are not the caller's tasks: unknown and other people's alike. */
 export async function findLost({ db, me }: Reading, ids: string[]): Promise<string[]> {
-  if (ids.length === 0) return [];
-  const tasks = await db.selectFrom('tasks').selectAll().where('id', 'in', ids).execute();
+  const tasks = await findTasks(db, ids);
   const held = new Set(tasks.filter((task) => roleIn(task, me.id)).map((task) => task.id));
   return ids.filter((id) => !held.has(id));
 }

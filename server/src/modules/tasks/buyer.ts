@@ -1,13 +1,35 @@
+import { BLANK_MARK, EMPTY_TALLY } from '@errand/core';
+
 import type { Writing } from '../../context';
 import type { TaskRow } from '../../db/tables';
 import { ApiError } from '../../errors';
 import { isFriend } from '../friends/friendships';
-import { notify } from '../notifications/service';
+import { noteClearedMoney, notify } from '../notifications/service';
 import { lockTask } from './access';
 import { saveTask, tellChanged, tellRemoved } from './changes';
+import { addHistory, asBought, type HistoryDetail } from './history';
+import { markColumns } from './item-columns';
+import { loadItems } from './items';
+import { refreshLastPrices } from './last-prices';
 
 export async function requireFriend(tx: Writing, buyerId: string | null): Promise<void> {
   if (buyerId && !(await isFriend(tx, buyerId, { hold: true }))) throw new ApiError('not_a_friend');
+}
+
+export function cashChange(fromMinor: number | null, toMinor: number | null): HistoryDetail[] {
+  return fromMinor === toMinor ? [] : [{ kind: 'cash', fromMinor, toMinor }];
+}
+
+/** Removes all that the last buyer did and was given. Returns the changes to save on the task. */
+export async function clearBuyersWork(tx: Writing, task: TaskRow): Promise<Partial<TaskRow>> {
+  const { db } = tx;
+  const blank = { ...markColumns(BLANK_MARK), lastPriceMinor: null };
+  await db.updateTable('items').set(blank).where('taskId', '=', task.id).execute();
+  if (task.receiptCount > 0)
+    await db.deleteFrom('receipts').where('taskId', '=', task.id).execute();
+  const { historySize } = await addHistory(tx, task, cashChange(task.advanceMinor, null));
+  const { itemCount } = task;
+  return { ...EMPTY_TALLY, itemCount, advanceMinor: null, receiptCount: 0, historySize };
 }
 
 /**
@@ -20,29 +42,40 @@ export async function setBuyer(
   buyerId: string | null,
   changes: Partial<TaskRow> = {},
 ): Promise<TaskRow> {
-  const cleared = { checkedAt: null, missing: 0 } as const;
-  await tx.db.updateTable('items').set(cleared).where('taskId', '=', task.id).execute();
-  const saved = await saveTask(tx, task, {
+  const assigned = await saveTask(tx, task, {
+    ...(await clearBuyersWork(tx, task)),
     ...changes,
     buyerId,
     assignedVersion: task.version + 1,
-    checkedCount: 0,
     queryReason: null,
     lastTotalMinor: null,
     buyerOpenedAt: buyerId === tx.me.id ? tx.now : null,
   });
+  const saved = await addHistory(tx, assigned, cashChange(null, assigned.advanceMinor));
+  await refreshLastPrices(tx, saved);
   tellRemoved(tx, task, task.buyerId);
   if (task.ownerId === tx.me.id) {
     await notify(tx, task.buyerId, 'cancelled', task);
+    await noteClearedMoney(tx, 'cancelled', task);
     await notify(tx, buyerId, 'assigned', saved);
+  } else if (buyerId) {
+    await notify(tx, task.ownerId, 'taken', saved);
   } else {
-    await notify(tx, task.ownerId, buyerId ? 'taken' : 'left', task);
+    await notify(tx, task.ownerId, 'left', task);
+    await noteClearedMoney(tx, 'left', task);
   }
   return saved;
 }
 
+/** The caller, its buyer, gives up a locked Open task. */
+export async function handBack(tx: Writing, task: TaskRow): Promise<void> {
+  const ticked = (await loadItems(tx, task)).filter((item) => item.checked).map(asBought);
+  const noted = await addHistory(tx, task, [{ kind: 'handed_back', ticked }]);
+  tellChanged(tx, await setBuyer(tx, noted, null));
+}
+
 export async function leaveTask(tx: Writing, id: string): Promise<void> {
-  tellChanged(tx, await setBuyer(tx, await lockTask(tx, id, 'leave'), null));
+  await handBack(tx, await lockTask(tx, id, 'leave'));
 }
 
 export async function markOpened(tx: Writing, id: string): Promise<void> {

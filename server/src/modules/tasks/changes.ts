@@ -27,9 +27,25 @@ export async function saveTask(
 }
 
 export function tellChanged(tx: Writing, task: TaskRow): void {
-  const { id: taskId, version, itemCount, checkedCount } = task;
-  const rooms = partiesOf(task).map(userRoom);
-  tx.news.push(news(rooms, 'task:changed', { taskId, version, itemCount, checkedCount }));
+  const {
+    id: taskId,
+    version,
+    itemCount,
+    checkedCount,
+    missingCount,
+    questionCount,
+    pricedMinor,
+  } = task;
+  const event = {
+    taskId,
+    version,
+    itemCount,
+    checkedCount,
+    missingCount,
+    questionCount,
+    pricedMinor,
+  };
+  tx.news.push(news(partiesOf(task).map(userRoom), 'task:changed', event));
 }
 
 export function tellRemoved(tx: Writing, task: TaskRow, userId: string | null): void {
@@ -51,6 +67,7 @@ export async function recordStatus(tx: Writing, task: TaskRow, from: Status | nu
       at: task.updatedAt,
       reason: task.queryReason,
       totalMinor: task.lastTotalMinor,
+      advanceMinor: task.advanceMinor,
     })
     .execute();
   tx.news.push(news(partiesOf(task).map(userRoom), 'task:status', { taskId, status, version }));

@@ -3,13 +3,9 @@ import type { Task } from '@errand/core';
 import type { Reading } from '../../context';
 import { precompiled } from '../../db/precompiled';
 import type { TaskRow } from '../../db/tables';
-import {
-  presentEvent,
-  presentItem,
-  presentSummary,
-  SHOWN_ITEM_COLUMNS,
-  type PartyNames,
-} from './present';
+import { loadHistory } from './history';
+import { loadItems } from './items';
+import { presentEvent, presentSummary, type PartyNames } from './present';
 
 const selectNames = precompiled((db, { ownerId, buyerId }: TaskRow) => {
   const users = db.selectFrom('users').select('displayName');
@@ -21,8 +17,8 @@ const selectNames = precompiled((db, { ownerId, buyerId }: TaskRow) => {
     .$castTo<PartyNames>();
 });
 
-const selectItems = precompiled((db, { id }: TaskRow) =>
-  db.selectFrom('items').select(SHOWN_ITEM_COLUMNS).where('taskId', '=', id).orderBy('position'),
+const selectReceipts = precompiled((db, { id }: TaskRow) =>
+  db.selectFrom('receipts').select('id').where('taskId', '=', id).orderBy('createdAt'),
 );
 
 const selectEvents = precompiled((db, { id }: TaskRow) =>
@@ -38,12 +34,32 @@ const selectEvents = precompiled((db, { id }: TaskRow) =>
 /** The whole task, as the caller may see it. */
 export async function loadDetail(view: Reading, task: TaskRow, known?: PartyNames): Promise<Task> {
   const names = known ?? (await selectNames(view.db, task))[0]!;
-  const items = await selectItems(view.db, task);
   const events = await selectEvents(view.db, task);
   // What passed between the owner and an earlier buyer is not this buyer's to read.
   const since = task.ownerId === view.me.id ? 0 : task.assignedVersion;
   return Object.assign(presentSummary(view, task, names), {
-    items: items.map((item) => presentItem(item, task)),
+    items: await loadItems(view, task),
     events: events.filter((event) => !event.from || event.version > since).map(presentEvent),
+    history: await loadHistory(view, task, since),
+    receipts: task.receiptCount === 0 ? [] : await selectReceipts(view.db, task),
   });
+}
+
+/** How much of a history weighs as much as an item in a reply. */
+const CHARACTERS_PER_ITEM = 300;
+
+/** The first of the tasks, whole: as many as hold about `mostItems` items, and at least one. */
+export async function loadDetails(
+  view: Reading,
+  rows: (TaskRow & Partial<PartyNames>)[],
+  mostItems: number,
+): Promise<Task[]> {
+  const tasks: Task[] = [];
+  let weight = 0;
+  for (const row of rows) {
+    weight += row.itemCount + row.historySize / CHARACTERS_PER_ITEM;
+    if (weight > mostItems && tasks.length > 0) break;
+    tasks.push(await loadDetail(view, row, row.ownerName ? (row as PartyNames) : undefined));
+  }
+  return tasks;
 }

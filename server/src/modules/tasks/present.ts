@@ -1,7 +1,7 @@
-import { linkPath, type Item, type StatusEvent, type TaskSummary } from '@errand/core';
+import { dueOf, linkPath, type StatusEvent, type TaskSummary } from '@errand/core';
 
 import type { Reading } from '../../context';
-import type { EventRow, ItemRow, TaskRow } from '../../db/tables';
+import type { EventRow, TaskRow } from '../../db/tables';
 import { toIso } from '../../time';
 import { presentPerson } from '../accounts/users';
 
@@ -9,18 +9,6 @@ export interface PartyNames {
   ownerName: string;
   buyerName: string | null;
 }
-
-export const SHOWN_ITEM_COLUMNS = [
-  'id',
-  'name',
-  'quantity',
-  'unit',
-  'note',
-  'position',
-  'checkedAt',
-  'missing',
-] as const;
-export type ShownItem = Pick<ItemRow, (typeof SHOWN_ITEM_COLUMNS)[number]>;
 
 export function presentSummary(view: Reading, task: TaskRow, names: PartyNames): TaskSummary {
   return {
@@ -35,6 +23,8 @@ export function presentSummary(view: Reading, task: TaskRow, names: PartyNames):
     dueDate: task.dueDate,
     status: task.status,
     totalMinor: task.totalMinor,
+    advanceMinor: task.advanceMinor,
+    dueMinor: dueOf(task),
     currency: task.currency,
     receiptNote: task.receiptNote,
     queryReason: task.queryReason,
@@ -42,6 +32,9 @@ export function presentSummary(view: Reading, task: TaskRow, names: PartyNames):
     shareUrl: view.me.origin + linkPath({ kind: 'task', token: task.shareToken }),
     itemCount: task.itemCount,
     checkedCount: task.checkedCount,
+    missingCount: task.missingCount,
+    questionCount: task.questionCount,
+    pricedMinor: task.pricedMinor,
     version: task.version,
     generation: view.generation,
     buyerOpenedAt: toIso(task.buyerOpenedAt),
@@ -57,23 +50,6 @@ export function presentSummaries(view: Reading, rows: (TaskRow & PartyNames)[]):
   return rows.map((row) => presentSummary(view, row, row));
 }
 
-export function presentItem(item: ShownItem, task: TaskRow): Item {
-  const checked = item.checkedAt !== null;
-  return {
-    id: item.id,
-    taskId: task.id,
-    name: item.name,
-    quantity: item.quantity,
-    unit: item.unit,
-    note: item.note,
-    position: item.position,
-    checked,
-    missing: item.missing === 1,
-    checkedBy: checked ? task.buyerId : null,
-    checkedAt: toIso(item.checkedAt),
-  };
-}
-
 export function presentEvent(event: EventRow & { actorName: string | null }): StatusEvent {
   return {
     id: event.id,
@@ -85,5 +61,6 @@ export function presentEvent(event: EventRow & { actorName: string | null }): St
     at: toIso(event.at),
     reason: event.reason,
     totalMinor: event.totalMinor,
+    advanceMinor: event.advanceMinor,
   };
 }

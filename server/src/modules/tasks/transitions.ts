@@ -1,21 +1,22 @@
 import {
   ACTION_TO,
   type NotificationKind,
+  type SettleInput,
   type Status,
   type Task,
-  type transitionInput,
+  type TransitionInput,
 } from '@errand/core';
-import type { z } from 'zod';
 
 import type { Writing } from '../../context';
 import type { TaskRow } from '../../db/tables';
 import { ApiError } from '../../errors';
-import { notify } from '../notifications/service';
+import { requireEventRoom } from '../limits/quotas';
+import { noteClearedMoney, notify } from '../notifications/service';
 import { lockTask, requireSeen } from './access';
+import { clearBuyersWork } from './buyer';
 import { recordStatus, saveTask, tellChanged } from './changes';
 import { loadDetail } from './detail';
-
-type Transition = z.output<typeof transitionInput>;
+import { rememberPrices } from './last-prices';
 
 const KIND_ON_REACHING: Record<Status, NotificationKind> = {
   open: 'queried',
@@ -24,7 +25,7 @@ const KIND_ON_REACHING: Record<Status, NotificationKind> = {
   closed: 'closed',
 };
 
-function effectsOf(input: Transition, now: number): Partial<TaskRow> {
+function effectsOf(input: TransitionInput, now: number): Partial<TaskRow> {
   switch (input.to) {
     case 'submitted':
       return {
@@ -48,19 +49,38 @@ function effectsOf(input: Transition, now: number): Partial<TaskRow> {
   }
 }
 
-export async function transition(tx: Writing, id: string, input: Transition): Promise<Task> {
+export async function transition(
+  tx: Writing,
+  id: string,
+  input: TransitionInput,
+): Promise<TaskRow> {
   const task = await lockTask(tx, id, ACTION_TO[input.to]);
   requireSeen(tx, task, input.seenVersion);
   if (input.to === 'submitted' && task.checkedCount === 0) throw new ApiError('nothing_checked');
+  if (input.to === 'open') await requireEventRoom(tx, id);
 
+  // An Open task with no buyer holds nobody's ticks or cash.
+  const startsAnew = input.to === 'open' && task.buyerId === null;
   const saved = await saveTask(tx, task, {
+    ...(startsAnew && (await clearBuyersWork(tx, task))),
     ...effectsOf(input, tx.now),
     status: input.to,
     statusVersion: task.version + 1,
   });
-  await recordStatus(tx, saved, task.status);
+  await recordStatus(tx, { ...saved, advanceMinor: task.advanceMinor }, task.status);
   tellChanged(tx, saved);
+  if (input.to === 'paid') await rememberPrices(tx, saved);
+  if (startsAnew) await noteClearedMoney(tx, 'queried', task);
   const other = task.ownerId === tx.me.id ? task.buyerId : task.ownerId;
   await notify(tx, other, KIND_ON_REACHING[input.to], saved);
-  return loadDetail(tx, saved);
+  return saved;
+}
+
+/** All or none: the first refusal undoes the write. */
+export async function settleAll(tx: Writing, { moves }: SettleInput): Promise<Task[]> {
+  const tasks: Task[] = [];
+  for (const { id, ...move } of moves) {
+    tasks.push(await loadDetail(tx, await transition(tx, id, move)));
+  }
+  return tasks;
 }

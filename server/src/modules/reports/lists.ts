@@ -9,10 +9,10 @@ import {
 import { sql } from 'kysely';
 
 import type { Reading } from '../../context';
-import { cutPage, olderThan, PAGE_SIZE, type Cursor } from '../../db/paging';
+import { cutPage, olderThan, PAGE_SIZE, readCursor, type Cursor } from '../../db/paging';
 import { precompiledVariants } from '../../db/precompiled';
 import { unindexed } from '../../db/unindexed';
-import { presentSummaries } from './present';
+import { presentSummaries } from '../tasks/present';
 import {
   paidSpan,
   paidWithin,
@@ -21,7 +21,7 @@ import {
   unionOf,
   type PaidSpan,
   type TaskQuery,
-} from './queries';
+} from '../tasks/queries';
 
 /** `owner` and `buyer` hold the caller's id for each role that is wanted. */
 type Wanted = Pick<TaskFilter, 'status' | 'category'> &
@@ -52,7 +52,7 @@ const selectPage = precompiledVariants((db, wanted: Wanted) => {
 
 export async function listTasks(
   view: Reading,
-  filter: TaskFilter & { limit?: number; cursor?: Cursor },
+  filter: TaskFilter & { limit?: number; cursor?: string },
 ): Promise<TaskPage> {
   const { role, status, category, cursor, limit = PAGE_SIZE } = filter;
   const rows = await selectPage(view.db, {
@@ -62,7 +62,7 @@ export async function listTasks(
     category,
     rows: limit + 1,
     ...paidSpan(filter),
-    ...cursor,
+    ...readCursor(cursor),
   });
   const { page, nextCursor } = cutPage(rows, limit);
   return { tasks: presentSummaries(view, page), nextCursor };

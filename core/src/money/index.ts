@@ -1,0 +1,3 @@
+export * from './due';
+export * from './format';
+export * from './parse-amount';

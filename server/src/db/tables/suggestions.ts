@@ -1,0 +1,8 @@
+import type { Category } from '@errand/core';
+
+import type { ItemRow } from './tasks';
+
+export type SuggestionRow = Pick<
+  ItemRow,
+  'nameKey' | 'name' | 'quantity' | 'unit' | 'position' | 'changedAt'
+> & { userId: string; category: Category };

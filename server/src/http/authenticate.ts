@@ -1,0 +1,22 @@
+import type { Route } from '@errand/core/api';
+import type { FastifyRequest } from 'fastify';
+
+import type { Context } from '../context';
+import { ApiError } from '../errors';
+import { findSession } from '../modules/accounts/sessions';
+import { originOf } from './origin';
+
+/** Sets `request.caller`, or refuses the request. */
+export async function authenticate(
+  context: Context,
+  request: FastifyRequest,
+  access: Route['access'],
+): Promise<void> {
+  if (access === 'anyone') return;
+  const token = /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
+  const session = await findSession(context, token);
+  if (!session) throw new ApiError('unauthorized');
+  context.limiter.countCall(session.id);
+  if (session.displayName === null && !access) throw new ApiError('profile_incomplete');
+  request.caller = Object.assign(session, { origin: originOf(request, context.config) });
+}
