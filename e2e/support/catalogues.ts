@@ -5,7 +5,7 @@ const require = createRequire(import.meta.url);
 
 export const {
   en,
-}: typeof import('../../mobile/src/locales/en') = require('../../mobile/src/locales/en.ts');
+}: typeof import('../../mobile/src/locales/en') = require('../../mobile/src/locales/en/index.ts');
 export const {
   my,
-}: typeof import('../../mobile/src/locales/my') = require('../../mobile/src/locales/my.ts');
+}: typeof import('../../mobile/src/locales/my') = require('../../mobile/src/locales/my/index.ts');

@@ -1,0 +1,60 @@
+export const money = {
+  amount: {
+    empty: 'Enter what you paid in all.',
+    not_a_number: 'That is not an amount. Use digits, such as 15000.',
+    unknown_word: 'That has a word or sign that is not part of an amount. Use digits only.',
+    other_currency: 'That is another currency. This task is in {{currency}}.',
+    ambiguous: 'That could mean two different amounts. Write it in digits, with no grouping marks.',
+    ambiguous_k: '“k” could mean thousand or kyat. Write out all the digits.',
+    too_many_decimals: 'That has more decimals than {{currency}} has.',
+    too_small: 'The total must be more than zero.',
+    too_big: 'The total can be at most {{most}}.',
+  },
+  next: {
+    closed: 'All settled. Nothing more to do.',
+    buyer: {
+      empty: 'Waiting for {{name}} to add an item.',
+      open: 'Your turn: tick what you buy, then submit.',
+      submitted: 'Waiting for {{name}} to check the total and pay you.',
+      paid: 'Your turn: {{name}} has marked this paid. Confirm that you got the money.',
+    },
+    owner: {
+      empty: 'Your turn: this task needs at least one item.',
+      unopened: '{{name}} has not opened this yet. They tick the items, then submit the total.',
+      open: '{{name}} has opened this. They tick the items, then submit the total.',
+      submitted: 'Your turn: pay {{name}} and mark it paid, or query the total.',
+      paid: 'Waiting for {{name}} to confirm that the money arrived.',
+    },
+    ownerAlone: {
+      open: 'Your turn: choose a buyer, or share the link.',
+      submitted: 'The buyer deleted their account. You can still mark this paid, or query it.',
+      paid: 'The buyer deleted their account, so this stays Paid.',
+    },
+  },
+  submit: {
+    title: 'What did it cost?',
+    total: 'Total',
+    willBeAsked: '{{name}} will be asked for {{amount}}',
+    receiptNote: 'Receipt note (optional)',
+    confirm: 'Submit {{amount}}',
+  },
+  query: {
+    title: 'What needs checking?',
+    intro: 'The task goes back to {{name}}, who claimed {{amount}}. The ticks stay.',
+    reason: 'Reason',
+    send: 'Send query',
+  },
+  pay: {
+    title: 'Have you paid {{name}} {{amount}}?',
+    message: 'Errand moves no money: it records that you paid. This cannot be undone.',
+    confirm: 'Yes, mark paid',
+  },
+  history: {
+    title: 'History',
+    created: '{{name}} created this',
+    submitted: '{{name}} submitted {{amount}}',
+    open: '{{name}} queried {{amount}}',
+    paid: '{{name}} paid {{amount}}',
+    closed: '{{name}} received {{amount}}',
+  },
+} as const;

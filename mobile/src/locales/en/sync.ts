@@ -1,0 +1,43 @@
+export const sync = {
+  errors: {
+    no_answer: 'The server cannot be reached. Check your connection and try again.',
+    ticks_dropped:
+      'Some of your ticks were not saved, so the total was not sent. Check the list first.',
+    ticks_unsent:
+      'Your ticks have not reached the server yet, so the total was not sent. Try again.',
+    invalid_input: 'The server could not accept that. Check what you entered.',
+    unauthorized: 'Please sign in again.',
+    wrong_credentials: 'That email and password do not match.',
+    not_allowed: 'Only the other person can do that.',
+    profile_incomplete: 'Set your display name first.',
+    not_available: 'This task is no longer available.',
+    unknown_code: 'Code not recognised',
+    email_taken: 'This email already has an account. Sign in instead.',
+    own_code: "That's your code",
+    already_connected: 'Already connected',
+    not_a_friend: 'The buyer must be one of your friends.',
+    wrong_status: 'This task has moved on. The screen now shows where it stands.',
+    nothing_checked: 'Tick at least one item first.',
+    task_changed: 'The other person has just changed this task. Check what is new, then try again.',
+    item_changed: 'That item has changed. Check it and tick it again.',
+    too_large: 'That is more than the server accepts at once.',
+    rate_limited: 'Too many tries. Wait a few minutes and try again.',
+    internal: 'Something went wrong. Try again.',
+    sms_failed: 'The text message could not be sent. Try again, or use email.',
+    unavailable: 'The server cannot save anything just now. Try again shortly.',
+  },
+  sync: {
+    online: 'Online. Your ticks are sent as you make them.',
+    offline: 'Offline. Showing what is saved on this device.',
+    offlineWithTicks_one: 'Offline. {{count}} tick will be sent when you reconnect.',
+    offlineWithTicks_other: 'Offline. {{count}} ticks will be sent when you reconnect.',
+    needsConnection: 'Needs a connection',
+    deviceFull: 'This device is out of space. Keep the app open until your ticks are sent.',
+    dropped: 'Ticks not saved in “{{title}}”',
+    droppedBecause: {
+      movedOn: '{{items}}. The task was no longer Open.',
+      listChanged: '{{items}}. The list changed before they arrived.',
+      taskLost: '{{items}}. The task was deleted, or given to someone else.',
+    },
+  },
+} as const;

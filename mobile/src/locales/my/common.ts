@@ -1,0 +1,67 @@
+import type { common as english } from '../en/common';
+import type { Translation } from '../translation';
+
+export const common: Translation<typeof english> = {
+  common: {
+    back: 'နောက်သို့',
+    cancel: 'ပယ်ဖျက်မည်',
+    close: 'ပိတ်မည်',
+    continue: 'ဆက်လုပ်မည်',
+    done: 'ပြီးပြီ',
+    loading: 'ရယူနေသည်',
+    loadMore: 'ထပ်ပြမည်',
+    ok: 'သိပါပြီ',
+    retry: 'ထပ်ကြိုးစားမည်',
+    save: 'သိမ်းဆည်းမည်',
+    sending: 'ပို့နေသည်…',
+    showMore: 'ထပ်ပြမည် ({{count}})',
+    undo: 'နဂိုအတိုင်းထားမည်',
+    view: 'ကြည့်မည်',
+  },
+  tabs: {
+    dashboard: 'ပင်မ',
+    tasks: 'အလုပ်များ',
+    calendar: 'ပြက္ခဒိန်',
+    friends: 'မိတ်ဆွေ',
+    settings: 'ဆက်တင်များ',
+  },
+  statuses: { open: 'ဖွင့်ထား', submitted: 'တင်ပြပြီး', paid: 'ပေးချေပြီး', closed: 'ပိတ်ပြီး' },
+  categories: {
+    grocery: 'ကုန်စုံ',
+    food: 'အစားအစာ',
+    health: 'ကျန်းမာရေး',
+    pharmacy: 'ဆေးဆိုင်',
+    home: 'အိမ်သုံး',
+    office: 'ရုံးသုံး',
+    other: 'အခြား',
+  },
+  currencies: {
+    MMK: 'မြန်မာကျပ်',
+    THB: 'ထိုင်းဘတ်',
+    SGD: 'စင်ကာပူဒေါ်လာ',
+    MYR: 'မလေးရှားရင်းဂစ်',
+    USD: 'အမေရိကန်ဒေါ်လာ',
+    EUR: 'ယူရို',
+    GBP: 'ဗြိတိသျှပေါင်',
+    JPY: 'ဂျပန်ယန်း',
+  },
+  people: { you: 'သင်', deleted: 'အကောင့်ဖျက်ထားသူ' },
+  crash: {
+    title: 'Errand ကို ဖွင့်၍မရပါ',
+    message: 'အင်တာနက်ကို စစ်ပြီး ထပ်ကြိုးစားပါ။ အမှန်ခြစ်များနှင့် မူကြမ်းများ ဤစက်ထဲတွင် ရှိနေပါသေးသည်။',
+  },
+
+  faults: {
+    required: 'ဤနေရာကို ဖြည့်ရန် လိုပါသည်။',
+    invalid: 'မမှန်ကန်ပါ။',
+    too_short: 'အနည်းဆုံး စာလုံး {{limit}} လုံး ရှိရပါမည်။',
+    too_long: 'အများဆုံး စာလုံး {{limit}} လုံးသာ ရပါသည်။',
+    too_small: 'ဂဏန်း နည်းလွန်းပါသည်။',
+    too_big: 'ဂဏန်း များလွန်းပါသည်။',
+    too_many: 'အရေအတွက် များလွန်းပါသည်။',
+    bad_text: 'သိမ်း၍မရသော စာလုံး ပါနေပါသည်။ ပြန်ရိုက်ပါ။',
+    in_the_past: 'ယနေ့ သို့မဟုတ် နောက်ရက်တစ်ရက်ကို ရွေးပါ။',
+    duplicate: 'နှစ်ခါ ထပ်နေပါသည်။',
+    wrong_password: 'စကားဝှက် မှားနေပါသည်။',
+  },
+};

@@ -1,0 +1,58 @@
+import type { overview as english } from '../en/overview';
+import type { Translation } from '../translation';
+
+export const overview: Translation<typeof english> = {
+  dashboard: {
+    needYou_other: 'လုပ်စရာ {{count}} ခု ရှိသည်',
+    calm: 'လောလောဆယ် အေးဆေးပါ',
+    chart_other: 'အလုပ် {{count}} ခု၏ အခြေအနေပြ ဇယား',
+    tasks_other: 'အလုပ်',
+    taskCount_other: 'အလုပ် {{count}} ခု',
+    emptyTitle: 'အလုပ် မရှိသေးပါ',
+    emptyMessage: 'စာရင်းတစ်ခု ရေးပြီး မိတ်ဆွေကို ပေးလိုက်ပါ။',
+    attention: 'လုပ်ဆောင်ရန် လိုသည်များ',
+    noAttention: 'သင်လုပ်ရန် မရှိသေးပါ',
+    todo: {
+      open: '{{name}} အတွက် ဝယ်ပါ',
+      submitted: '{{name}} ၏ ကျသင့်ငွေကို စစ်ပါ',
+      paid: '{{name}} ထံမှ ငွေရကြောင်း အတည်ပြုပါ',
+    },
+    balances: { owner: 'ပေးရန်', buyer: 'ရရန်' },
+    byCategory: 'အမျိုးအစားအလိုက် ပေးချေငွေ',
+    nothingPaid: 'ဤလတွင် ပေးချေထားသည် မရှိပါ',
+  },
+  list: {
+    marginNote: 'ဘယ်သူ ဘာဝယ်နေလဲ',
+    role: 'သင့်အခန်းကဏ္ဍ',
+    roles: { all: 'အားလုံး', owner: 'မှာထားသည်', buyer: 'ဝယ်ပေးသည်' },
+    status: 'အခြေအနေ',
+    anyStatus: 'အခြေအနေအားလုံး',
+    paidIn: '{{month}} · {{category}}',
+    noMatch: 'ကိုက်ညီသော အလုပ် မရှိပါ',
+    clear: 'အားလုံး ပြန်ပြမည်',
+  },
+  task: {
+    title: 'အလုပ်',
+    gone: 'ဤအလုပ်ကို ဖျက်လိုက်ပါပြီ သို့မဟုတ် သင်နှင့် မဆိုင်တော့ပါ။',
+    due: '{{day}} နောက်ဆုံး',
+    dueToday: 'ယနေ့ နောက်ဆုံး',
+    overdue: 'ရက်လွန်၊ {{day}}',
+    progress: '{{checked}}/{{total}} ခု',
+    itemCount_other: 'ပစ္စည်း {{count}} ခု',
+    for: '{{name}} အတွက်',
+    buys: '{{name}} ဝယ်မည်',
+    bought: '{{name}} ဝယ်ခဲ့သည်',
+    noBuyer: 'ဝယ်ပေးသူ မရှိ',
+    buyerLeft: 'ဝယ်ပေးသူ ထွက်သွားပြီ',
+  },
+  calendar: {
+    marginNote: 'ဘယ်နေ့ ဘာရှိလဲ',
+    view: 'မြင်ကွင်း',
+    views: { month: 'လ', week: 'အပတ်' },
+    previous: { month: 'ယခင်လ', week: 'ယခင်အပတ်' },
+    next: { month: 'နောက်လ', week: 'နောက်အပတ်' },
+    today: 'ယနေ့',
+    groups: { created: 'ဖန်တီးခဲ့သည်', active: 'လုပ်ဆောင်ဆဲ', due: 'နောက်ဆုံးရက်' },
+    none: 'မရှိပါ',
+  },
+};
