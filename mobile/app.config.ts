@@ -56,6 +56,7 @@ const config: ExpoConfig = {
         ]
       : undefined,
   },
+  experiments: { reactCompiler: true },
   web: { output: 'single' },
   plugins: [
     ['expo-router', { sitemap: false }],

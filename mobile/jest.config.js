@@ -4,10 +4,14 @@ const presets = {
 };
 
 const SOURCE = '\\.[jt]sx?$';
+const APP_SOURCE = '/mobile/src/.+\\.tsx?$';
 
 function project(displayName, platform, testMatch, setupFilesAfterEnv = []) {
   const { watchPlugins: _watchPlugins, ...preset } = presets[platform];
   const [transformer, babel] = preset.transform[SOURCE];
+  // Metro handles `import()` itself, so Expo's Babel preset leaves it.
+  const options = { ...babel, plugins: ['@babel/plugin-transform-dynamic-import'] };
+  const compiled = { ...options, caller: { ...babel.caller, supportsReactCompiler: true } };
   return {
     ...preset,
     displayName,
@@ -15,9 +19,10 @@ function project(displayName, platform, testMatch, setupFilesAfterEnv = []) {
     roots: ['<rootDir>/src', '<rootDir>/test'],
     resolver: 'react-native-worklets/jest/resolver.js',
     transform: {
+      // As in Metro, the React Compiler takes the app's own code and no library's.
+      [APP_SOURCE]: [transformer, compiled],
       ...preset.transform,
-      // Metro handles `import()` itself, so Expo's Babel preset leaves it.
-      [SOURCE]: [transformer, { ...babel, plugins: ['@babel/plugin-transform-dynamic-import'] }],
+      [SOURCE]: [transformer, options],
     },
     moduleNameMapper: {
       ...preset.moduleNameMapper,

@@ -25,6 +25,7 @@ export const colors = {
 /** A tinted surface and the colour that outlines it. */
 export const tones = {
   plain: { fill: colors.card, accent: colors.outline },
+  green: { fill: '#14291e', accent: colors.primary },
   mint: { fill: '#14291e', accent: colors.primary },
   amber: { fill: '#2e2510', accent: colors.amber },
   blue: { fill: '#152536', accent: colors.blue },
@@ -59,12 +60,15 @@ export function offsetShadow(distance: number, color: string = colors.shadow): s
 }
 
 export const faces = {
-  latin: { regular: 'Bricolage', bold: 'BricolageBold', hand: 'Kalam' },
-  burmese: { regular: 'NotoMyanmar', bold: 'NotoMyanmarBold', hand: 'NotoMyanmar' },
+  latin: { regular: 'Bricolage', bold: 'BricolageBold', script: 'Kalam' },
+  burmese: { regular: 'NotoMyanmar', bold: 'NotoMyanmarBold', script: 'NotoMyanmar' },
 } as const;
 
-/** Burmese stacks marks above and below the line, and looks larger at one size. */
-export const burmeseType = { lineHeight: 1.8, scale: 0.92, scaledFrom: 16 } as const;
+/**
+ * Burmese stacks marks above and below the line, and looks larger at one size. `lineHeight` is the
+ * font's own: iOS cuts any shortfall off the top. A line takes only `room` in a layout.
+ */
+export const burmeseType = { lineHeight: 2.184, room: 1.65, scale: 0.92, scaledFrom: 16 } as const;
 
 export const typeScale = {
   amount: { size: 34, line: 42, face: 'bold' },
@@ -76,6 +80,7 @@ export const typeScale = {
   small: { size: 13, line: 18, face: 'regular' },
   label: { size: 12, line: 16, face: 'bold' },
   tiny: { size: 11, line: 15, face: 'regular' },
-  note: { size: 16, line: 21, face: 'hand' },
+  scribble: { size: 16, line: 21, face: 'script' },
+  note: { size: 16, line: 21, face: 'script' },
 } as const;
 export type TypeVariant = keyof typeof typeScale;

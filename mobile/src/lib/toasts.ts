@@ -9,6 +9,8 @@ export interface Toast {
   message: string;
   tone?: Tone;
   action?: { label: string; run: () => void };
+  /** Stays until it is tapped, hidden or replaced. */
+  stays?: boolean;
 }
 
 const SHOWN_MS = { plain: 3500, withAction: 8000 };
@@ -16,7 +18,9 @@ const SHOWN_MS = { plain: 3500, withAction: 8000 };
 export const useToast = create<{ toast: Toast | null }>(() => ({ toast: null }));
 let timer: ReturnType<typeof setTimeout> | undefined;
 
-export function hideToast(): void {
+/** Given a toast, hides only that one. */
+export function hideToast(only?: Toast): void {
+  if (only && useToast.getState().toast !== only) return;
   clearTimeout(timer);
   useToast.setState({ toast: null });
 }
@@ -26,17 +30,28 @@ export function showToast(toast: Toast): void {
   useToast.setState({ toast });
   // iOS has no live regions.
   if (Platform.OS === 'ios') AccessibilityInfo.announceForAccessibility(toast.message);
+  if (toast.stays) return;
   const lingers = toast.action !== undefined || toast.tone === 'red';
-  timer = setTimeout(hideToast, lingers ? SHOWN_MS.withAction : SHOWN_MS.plain);
+  const usual = lingers ? SHOWN_MS.withAction : SHOWN_MS.plain;
+  timer = setTimeout(hideToast, usual);
+  if (Platform.OS !== 'android') return;
+  // The user's "Time to take action" setting.
+  void AccessibilityInfo.getRecommendedTimeoutMillis(usual).then((wanted) => {
+    if (!(wanted > usual) || useToast.getState().toast !== toast) return;
+    clearTimeout(timer);
+    timer = setTimeout(hideToast, wanted);
+  });
 }
 
 export function toastFailure(error: unknown): void {
   showToast({ message: describeFailure(error), tone: 'red' });
 }
 
-/** News gives way to an Undo or an error, which would be lost; the bell's badge still counts it. */
-export function toastNews(news: Omit<Toast, 'tone'>): void {
+/** Never replaces an Undo or an error, which would be lost. The bell's badge still counts it. */
+export function toastNotification(notification: Omit<Toast, 'tone'>): void {
   const { toast } = useToast.getState();
   const needed = toast?.tone === 'red' || (toast?.action && toast.tone !== 'blue');
-  if (!needed) showToast({ ...news, tone: 'blue' });
+  if (!needed) showToast({ ...notification, tone: 'blue' });
 }
+
+export const toastNews = toastNotification;

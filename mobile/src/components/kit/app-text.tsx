@@ -12,7 +12,7 @@ export function hasBurmese(node: ReactNode): boolean {
   return Array.isArray(node) && Children.toArray(node).some(hasBurmese);
 }
 
-type Face = 'regular' | 'bold' | 'hand';
+type Face = 'regular' | 'bold' | 'script';
 type TypeStyle = TextStyle & { fontSize: number; lineHeight: number };
 
 /** The script of the text picks the face, not the interface's language: lists mix both. */
@@ -23,7 +23,9 @@ export function typeStyle(variant: TypeVariant, burmese: boolean, face?: Face): 
   const fontSize = Math.round(
     scale.size * (scale.size < burmeseType.scaledFrom ? 1 : burmeseType.scale),
   );
-  return { fontFamily: family, fontSize, lineHeight: Math.ceil(fontSize * burmeseType.lineHeight) };
+  const lineHeight = Math.ceil(fontSize * burmeseType.lineHeight);
+  const marginVertical = Math.round((fontSize * burmeseType.room - lineHeight) / 2);
+  return { fontFamily: family, fontSize, lineHeight, marginVertical };
 }
 
 interface AppTextProps extends TextProps {

@@ -43,6 +43,8 @@ interface ButtonProps {
   /** Disables the button, and is shown in place of its label: a disabled button says why. */
   blockedBy?: string | false;
   busy?: boolean;
+  /** For a secondary action inside a card or a crowded row. */
+  small?: boolean;
   style?: StyleProp<ViewStyle>;
 }
 
@@ -53,6 +55,7 @@ export function Button({
   icon: Icon,
   blockedBy,
   busy,
+  small,
   style,
 }: ButtonProps): ReactNode {
   const { ink, box } = LOOKS[blockedBy ? 'blocked' : look];
@@ -62,7 +65,7 @@ export function Button({
       disabled={Boolean(blockedBy) || busy}
       aria-busy={busy}
       onPress={onPress}
-      style={[layout.outlined, styles.button, box, style]}
+      style={[layout.outlined, styles.button, small && styles.small, box, style]}
       pressedStyle={styles.pressed}
     >
       {busy ? (
@@ -70,7 +73,13 @@ export function Button({
       ) : (
         Icon && !blockedBy && <Icon size={18} color={ink} />
       )}
-      <AppText variant="strong" color={ink} centered style={layout.shrink}>
+      <AppText
+        variant={small ? 'control' : 'strong'}
+        bold
+        color={ink}
+        centered
+        style={layout.shrink}
+      >
         {blockedBy || label}
       </AppText>
     </Touchable>
@@ -110,6 +119,7 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.md,
     paddingVertical: space.xs,
   },
+  small: { minHeight: size.target, gap: 6, paddingHorizontal: 10 },
   pressed: {
     boxShadow: offsetShadow(0),
     transform: [{ translateX: SHADOW - 1 }, { translateY: SHADOW - 1 }],

@@ -2,13 +2,17 @@ import { FlashList, type FlashListProps, type FlashListRef } from '@shopify/flas
 import type { ReactNode, Ref } from 'react';
 
 import { layout } from './layout';
+import { useRefreshControl, type Refreshable } from './pull-to-refresh';
 
 const FROM_THE_TOP = { disabled: true };
 
 /** A page's content as a list that draws only the rows in view. */
-export function LongList<Row>(
-  props: FlashListProps<Row> & { ref?: Ref<FlashListRef<Row>> },
-): ReactNode {
+export function LongList<Row>({
+  onRefresh,
+  ...props
+}: Omit<FlashListProps<Row>, 'onRefresh'> &
+  Refreshable & { ref?: Ref<FlashListRef<Row>> }): ReactNode {
+  const refreshControl = useRefreshControl(onRefresh);
   return (
     <FlashList
       // A keyboard can then scroll it even when no row takes the focus.
@@ -16,6 +20,7 @@ export function LongList<Row>(
       contentContainerStyle={layout.page}
       keyboardShouldPersistTaps="handled"
       maintainVisibleContentPosition={FROM_THE_TOP}
+      refreshControl={refreshControl}
       {...props}
     />
   );

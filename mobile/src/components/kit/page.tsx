@@ -10,90 +10,95 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors, size, space } from '@/theme';
 
-import { AppText } from './app-text';
 import { layout } from './layout';
+import { PageHeader, type PageHeaderProps } from './page-header';
+import { useRefreshControl, type Refreshable } from './pull-to-refresh';
 import { ArrivalShield, TapShield } from './tap-shield';
 
-export interface PageProps {
-  title: string;
-  /** The handwritten line above a large title. */
-  marginNote?: string;
-  before?: ReactNode;
-  after?: ReactNode;
+export interface PageProps extends PageHeaderProps, Refreshable {
+  /** Pinned under the header, on a padded bar. */
+  strip?: ReactNode;
+  /** Pinned under the header and the strip, from edge to edge. */
   banner?: ReactNode;
   /** Floats over the bottom of the content. */
   overlay?: ReactNode;
+  /** The bar at the bottom, above the keyboard or the tabs. */
   footer?: ReactNode;
   /** The content takes no touches, as while it is being saved. */
   locked?: boolean;
   /** The tab bar already keeps clear of the home bar. */
   aboveTabs?: boolean;
-  /** The content is a list that scrolls by itself. */
+  /** The content is a list that scrolls by itself, and takes its own `onRefresh`. */
   scrollsItself?: boolean;
   scrollProps?: ScrollViewProps & { ref?: Ref<ScrollView> };
   children: ReactNode;
 }
 
-export function Page({ scrollProps, ...page }: PageProps): ReactNode {
+export function Page({
+  title,
+  marginNote,
+  subtitle,
+  subtitleIcon,
+  status,
+  before,
+  after,
+  strip,
+  banner,
+  overlay,
+  footer,
+  locked,
+  aboveTabs,
+  scrollsItself,
+  scrollProps,
+  onRefresh,
+  children,
+}: PageProps): ReactNode {
   const insets = useSafeAreaInsets();
-  const bottom = page.aboveTabs ? 0 : insets.bottom;
+  const refreshControl = useRefreshControl(onRefresh);
+  const bottom = aboveTabs ? 0 : insets.bottom;
   return (
-    <KeyboardAvoidingView role="main" behavior="padding" style={[layout.fill, styles.page]}>
-      <View style={[styles.header, { paddingTop: insets.top + space.md }]}>
-        {page.before}
-        <View style={layout.fill}>
-          {page.marginNote ? (
-            <AppText variant="note" color={colors.coral} maxFontSizeMultiplier={1.3}>
-              {page.marginNote}
-            </AppText>
-          ) : null}
-          <AppText
-            variant={page.marginNote ? 'display' : 'title'}
-            level={1}
-            numberOfLines={3}
-            maxFontSizeMultiplier={1.3}
-          >
-            {page.title}
-          </AppText>
-        </View>
-        {page.after}
-      </View>
-      {page.banner}
-      <View style={[layout.fill, !page.footer && { marginBottom: bottom }]}>
-        {page.scrollsItself ? (
-          page.children
+    <KeyboardAvoidingView role="main" behavior="padding" style={styles.page}>
+      <PageHeader {...{ title, marginNote, subtitle, subtitleIcon, status, before, after }} />
+      {strip ? <View style={styles.strip}>{strip}</View> : null}
+      {banner}
+      <View style={[layout.fill, !footer && { marginBottom: bottom }]}>
+        {scrollsItself ? (
+          children
         ) : (
           <ScrollView
             {...scrollProps}
+            refreshControl={refreshControl}
             keyboardShouldPersistTaps="handled"
-            contentContainerStyle={[layout.page, layout.stack]}
+            contentContainerStyle={styles.content}
           >
-            {page.children}
+            {children}
           </ScrollView>
         )}
-        {page.locked && <TapShield />}
-        {page.overlay}
+        {locked && <TapShield />}
+        {overlay}
       </View>
-      {page.footer ? (
-        <View style={[styles.footer, { paddingBottom: bottom + space.lg }]}>{page.footer}</View>
+      {footer ? (
+        <View
+          style={[styles.footer, { paddingBottom: bottom + (aboveTabs ? space.md : space.lg) }]}
+        >
+          {footer}
+        </View>
       ) : null}
-      {!page.aboveTabs && <ArrivalShield />}
+      {!aboveTabs && <ArrivalShield />}
     </KeyboardAvoidingView>
   );
 }
 
 const styles = StyleSheet.create({
-  page: { backgroundColor: colors.canvas },
-  header: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: 10,
+  page: { flex: 1, minWidth: 0, backgroundColor: colors.canvas },
+  strip: {
     paddingHorizontal: space.lg,
-    paddingBottom: 10,
+    paddingBottom: space.sm,
     backgroundColor: colors.bar,
     borderBottomWidth: size.outline,
     borderBottomColor: colors.divider,
   },
+  content: { gap: space.md, padding: space.lg },
   footer: {
     gap: space.md,
     paddingHorizontal: space.lg,

@@ -89,5 +89,5 @@ const styles = StyleSheet.create({
   },
   atEdge: { marginRight: -space.md },
   unzoomed: { fontSize: 16 },
-  burmese: { paddingVertical: 9 },
+  burmese: { marginVertical: 0, paddingVertical: 6 },
 });

@@ -18,7 +18,7 @@ export function TickBox({ ticked }: { ticked: boolean }): ReactNode {
 
 interface ToggleProps {
   label: string;
-  hint: string;
+  hint?: string;
   on: boolean;
   onChange: (on: boolean) => void;
 }
@@ -36,7 +36,7 @@ export function Toggle({ label, hint, on, onChange }: ToggleProps): ReactNode {
         <AppText variant="control" bold>
           {label}
         </AppText>
-        <Caption>{hint}</Caption>
+        {hint ? <Caption>{hint}</Caption> : null}
       </View>
     </Touchable>
   );

@@ -2,6 +2,7 @@ import { useInfiniteQuery } from '@tanstack/react-query';
 import { router, useIsFocused } from 'expo-router';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import Bell from 'lucide-react-native/icons/bell';
+import EllipsisVertical from 'lucide-react-native/icons/ellipsis-vertical';
 import ScanLine from 'lucide-react-native/icons/scan-line';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -19,27 +20,41 @@ const MOST_ON_BADGE = 99;
 
 type LivePageProps = PageProps & { steadyBanner?: boolean };
 
-function LivePage({ steadyBanner, ...page }: LivePageProps): ReactNode {
+function LivePage({ steadyBanner, banner, ...page }: LivePageProps): ReactNode {
   const focused = useIsFocused();
   return (
     <Page
       {...page}
-      banner={<SyncBanners steady={steadyBanner} />}
+      banner={banner === undefined ? <SyncBanners steady={steadyBanner} /> : banner}
       overlay={focused && <ToastView />}
     />
   );
 }
 
+interface StackScreenProps extends LivePageProps {
+  onBack?: () => void;
+  /** The three dots at the end of the header. */
+  menu?: { label: string; open: () => void };
+}
+
 /** A screen that is pushed on the stack. */
 export function StackScreen({
   onBack = goBack,
+  menu,
+  after,
   ...page
-}: LivePageProps & { onBack?: () => void }): ReactNode {
+}: StackScreenProps): ReactNode {
   const { t } = useTranslation();
   return (
     <LivePage
       {...page}
       before={<IconButton icon={ArrowLeft} label={t('common.back')} onPress={onBack} />}
+      after={
+        <>
+          {after}
+          {menu && <IconButton icon={EllipsisVertical} label={menu.label} onPress={menu.open} />}
+        </>
+      }
     />
   );
 }

@@ -13,9 +13,9 @@ export function ToastView(): ReactNode {
     <View aria-live="polite" style={styles.dock}>
       {toast && (
         // A tap puts it away, and never reaches the row that it hides.
-        <Pressable accessible={false} tabIndex={-1} onPress={hideToast}>
+        <Pressable accessible={false} tabIndex={-1} onPress={() => hideToast()}>
           <Callout
-            tone={toast.tone ?? 'mint'}
+            tone={toast.tone ?? 'green'}
             message={toast.message}
             action={
               action && {

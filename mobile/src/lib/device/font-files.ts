@@ -9,7 +9,7 @@ import { faces } from '@/theme';
 export const FONT_FILES: Record<string, number> = {
   [faces.latin.regular]: BricolageGrotesque_400Regular,
   [faces.latin.bold]: BricolageGrotesque_700Bold,
-  [faces.latin.hand]: Kalam_400Regular,
+  [faces.latin.script]: Kalam_400Regular,
   [faces.burmese.regular]: NotoSansMyanmar_400Regular,
   [faces.burmese.bold]: NotoSansMyanmar_700Bold,
 };
