@@ -1,12 +1,13 @@
 import { addMonths } from 'date-fns/addMonths';
-import { lightFormat } from 'date-fns/lightFormat';
+import { formatISO } from 'date-fns/formatISO';
 import { parseISO } from 'date-fns/parseISO';
 
 /** The viewer's calendar day, as `YYYY-MM-DD`, of a date or an ISO instant. */
 export function dayOf(moment: Date | string): string {
-  return lightFormat(moment, 'yyyy-MM-dd');
+  return formatISO(moment, { representation: 'date' });
 }
 
+/** For event handlers. A component reads `useToday`, so that it moves on at midnight. */
 export function today(): string {
   return dayOf(new Date());
 }

@@ -18,7 +18,7 @@ import { ShareBar } from '../kit/share-bar';
 import { Awaiting, EmptyState } from '../kit/states';
 import { Stepper } from '../kit/stepper';
 import { Touchable } from '../kit/touchable';
-import { CategoryBadge } from '../tasks/category-badge';
+import { CategoryIcon } from '../tasks/category-icon';
 
 function Tiles({ totals, month }: { totals: CategoryTotal[]; month: string }): ReactNode {
   const { t } = useTranslation();
@@ -37,7 +37,7 @@ function Tiles({ totals, month }: { totals: CategoryTotal[]; month: string }): R
           style={[layout.outlined, styles.tile]}
         >
           <View style={layout.tightRow}>
-            <CategoryBadge small category={category} />
+            <CategoryIcon small category={category} />
             <AppText variant="control" style={layout.fill}>
               {t(`categories.${category}`)}
             </AppText>

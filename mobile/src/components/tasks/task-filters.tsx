@@ -9,7 +9,7 @@ import type { ListView } from '@/lib/navigation';
 import { categoryColors, space } from '@/theme';
 
 import { Chip, ChipStrip, Segments } from '../kit/choices';
-import { CATEGORY_ICONS } from './category-badge';
+import { CATEGORY_ICONS } from './category-icon';
 
 const FACETS = ['role', 'status', 'category'] as const;
 

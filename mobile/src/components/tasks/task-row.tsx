@@ -12,7 +12,7 @@ import { AppText, Caption } from '../kit/app-text';
 import { groupRow, rowPadding, type Place } from '../kit/card';
 import { layout } from '../kit/layout';
 import { Touchable } from '../kit/touchable';
-import { CategoryBadge } from './category-badge';
+import { CategoryIcon } from './category-icon';
 import { StatusChip } from './status-chip';
 
 /** A line of details that ends with the due date, in coral once it has passed. */
@@ -62,7 +62,7 @@ export const TaskRow = memo(function TaskRow({
       onPress={() => openTask(task.id)}
       style={[groupRow(place), rowPadding]}
     >
-      <CategoryBadge category={task.category} />
+      <CategoryIcon category={task.category} />
       <View style={layout.fill}>
         <AppText variant="strong" numberOfLines={2}>
           {task.title}
