@@ -1,12 +1,20 @@
-import { formatAmount, formatNumber, toBurmeseDigits, type Language } from '@errand/core';
+import {
+  formatAmount,
+  formatAmountForInput,
+  formatNumber,
+  toBurmeseDigits,
+  type Language,
+} from '@errand/core';
 import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 import { format } from 'date-fns/format';
 import { enUS } from 'date-fns/locale/en-US';
-import { useTranslation } from 'react-i18next';
+import { useSyncExternalStore } from 'react';
 
 import { myDates } from '@/locales/my-dates';
 
 import { startOf } from './days';
+import { currentLanguage, i18n } from './i18n';
+import { useToday } from './use-today';
 
 const CONVENTIONS = {
   en: {
@@ -39,6 +47,8 @@ export interface Format {
   /** For a phone number or the like: the language's digits, with no grouping. */
   digits(text: string): string;
   amount(minor: number, currency: string): string;
+  /** An amount without its currency: "3,500". */
+  figure(minor: number, currency: string): string;
   /** "5 kg"; empty for a bare quantity of one. */
   quantity(item: { quantity: number; unit: string | null }): string;
   names(names: string[]): string;
@@ -62,6 +72,7 @@ function createFormat(language: Language): Format {
     number: (value) => formatNumber(value, language),
     digits: style.digits,
     amount: (minor, currency) => formatAmount(minor, currency, language),
+    figure: (minor, currency) => formatAmountForInput(minor, currency, language),
     quantity: ({ quantity, unit }) =>
       quantity === 1 && !unit ? '' : `${formatNumber(quantity, language)} ${unit ?? ''}`.trim(),
     names: (names) =>
@@ -86,12 +97,26 @@ function createFormat(language: Language): Format {
 
 export const FORMATS: Record<Language, Format> = { en: createFormat('en'), my: createFormat('my') };
 
+function onLanguageChange(listener: () => void): () => void {
+  i18n.on('languageChanged', listener);
+  return () => i18n.off('languageChanged', listener);
+}
+
 export function useLanguage(): Language {
-  return useTranslation().i18n.language as Language;
+  return useSyncExternalStore(onLanguageChange, currentLanguage);
+}
+
+let shown = { language: '', day: '', format: FORMATS.en };
+
+/** A new object each day, since how a date is written depends on how long ago it was. */
+function formatOn(day: string, language: Language): Format {
+  if (shown.day !== day || shown.language !== language)
+    shown = { language, day, format: { ...FORMATS[language] } };
+  return shown.format;
 }
 
 export function useFormat(): Format {
-  return FORMATS[useLanguage()];
+  return formatOn(useToday(), useLanguage());
 }
 
 /** Joins the parts of a line of details, leaving out those that do not apply. */
