@@ -16,6 +16,8 @@ Settings, read from the environment:
   TRUST_PROXY          the number of proxies in front, or their addresses (off)
   SMS_WEBHOOK_URL      receives phone codes (they are printed here)
   PHONE_REGION         country of numbers typed without a country code (MM)
+  SIGNUPS              open, or invite: a new account needs a user's link (open)
+  NTFY_URL             your own ntfy server, to reach a closed app (none)
   RATE_LIMITS          on or off (on)
   LOG_LEVEL            debug, info, warn, error or silent (info)
   WEB_DIR              the web app's files (the folder "web" beside this program)

@@ -24,6 +24,11 @@ export function newSessionToken(): string {
   return randomBytes(32).toString('base64url');
 }
 
+/** Whoever knows an ntfy topic can read it. ntfy allows 64 letters, digits, `-` and `_`. */
+export function newPushTopic(): string {
+  return `errand-${newShareToken()}`;
+}
+
 export function digest(text: string): string {
   return hash('sha256', text, 'base64url');
 }

@@ -22,6 +22,7 @@ const user = z.object({
   friendCode: text,
   friendUrl: text,
   pushToken: text.nullable(),
+  pushUrl: text.nullable().describe('The ntfy topic to subscribe to.'),
   createdAt: instant,
 });
 const userReply = z.object({ user });
@@ -65,6 +66,7 @@ export const accountRoutes = {
     summary: 'Change the password and end other sessions',
     body: passwordChangeInput,
   },
+  'POST /me/sign-out-others': { summary: 'End the other sessions and turn push off' },
   'POST /me/friend-code': { summary: 'Replace the friend code', reply: userReply },
   'GET /me/unsettled': {
     summary: 'Count the shared tasks that are not Closed',

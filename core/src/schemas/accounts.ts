@@ -16,7 +16,10 @@ const password = (min: number): z.ZodString =>
 
 const typedNumber = requiredText(40).overwrite(toLatinDigits);
 
-export const signupInput = z.object({ email, password: password(LIMITS.passwordMin) });
+/** A friend code, a friend link or an invitation link, perhaps inside a pasted message. */
+const invitation = optionalText(2000).optional();
+
+export const signupInput = z.object({ email, password: password(LIMITS.passwordMin), invitation });
 export const loginInput = z.object({ email, password: password(1) });
 export const passwordChangeInput = z.object({
   current: password(1),
@@ -27,6 +30,7 @@ export const phoneRequestInput = z.object({ phone: typedNumber });
 export const phoneVerifyInput = z.object({
   phone: typedNumber,
   code: typedNumber.overwrite((code) => code.replace(/[\s-]/g, '')).regex(/^\d{6}$/, 'invalid'),
+  invitation,
 });
 
 export const profileInput = z
@@ -40,5 +44,5 @@ export const profileInput = z
 
 export const connectInput = z.object({ friendCode: requiredText(200) });
 
-export type Credentials = z.input<typeof signupInput>;
+export type Credentials = z.input<typeof loginInput>;
 export type ProfileInput = z.input<typeof profileInput>;

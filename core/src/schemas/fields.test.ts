@@ -15,9 +15,12 @@ test('text is trimmed and stored in NFC, and markup stays text', () => {
 });
 
 test('blank text is missing where it is required, and null where it is not', () => {
-  for (const blank of ['', ' \n', '\u200b', undefined]) {
+  const invisible = '\u200b\u00ad\u034f\u115f\u180e\u202e\u2800\u3164\ufe0f\uffa0\x07\u{e0041}';
+  for (const blank of ['', ' \n', undefined, invisible, ...invisible]) {
     assert.deepEqual(checkName(blank), refused({ name: 'required' }));
   }
+  for (const name of ['\u2764\ufe0f', '\u200bက', '.'])
+    assert.equal(checkName(name).value.name, name);
   assert.equal(check(itemInput, { name: 'tea', note: ' \u200b' }).value.note, null);
 });
 

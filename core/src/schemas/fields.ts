@@ -4,7 +4,8 @@ import { FIELD_CODES, type FieldCode, type FieldErrors } from '../errors';
 
 // With the u flag a surrogate matches only when it stands alone.
 const UNSTORABLE = /[\0\ud800-\udfff]/u;
-const INVISIBLE = /^[\s\u200b-\u200d\u2060]*$/;
+// Blank Braille, an object's placeholder and a null notehead count as symbols, but draw nothing.
+const VISIBLE = /[^\s\p{Cc}\p{Cf}\p{Default_Ignorable_Code_Point}\u2800\ufffc\u{1d159}]/u;
 const MOST_FIELDS_REPORTED = 50;
 
 function codePointLength(text: string): number {
@@ -26,7 +27,7 @@ export function boundedString(base: z.ZodString, min: number, max: number): z.Zo
 
 /** Text as it is stored: trimmed and in NFC, and empty if none of it can be seen. */
 export function storedText(text: string): string {
-  return INVISIBLE.test(text) ? '' : text.trim().normalize('NFC');
+  return VISIBLE.test(text) || UNSTORABLE.test(text) ? text.trim().normalize('NFC') : '';
 }
 
 const cleanString = z.string().overwrite(storedText);

@@ -3,7 +3,7 @@ import type { FastifyRequest } from 'fastify';
 
 import type { Context } from '../context';
 import { ApiError } from '../errors';
-import { findSession } from '../modules/accounts/sessions';
+import { findSession, refusalOf } from '../modules/accounts/sessions';
 import { originOf } from './origin';
 
 /** Sets `request.caller`, or refuses the request. */
@@ -15,7 +15,7 @@ export async function authenticate(
   if (access === 'anyone') return;
   const token = /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
   const session = await findSession(context, token);
-  if (!session) throw new ApiError('unauthorized');
+  if (!session) throw await refusalOf(context, token);
   context.limiter.countCall(session.id);
   if (session.displayName === null && !access) throw new ApiError('profile_incomplete');
   request.caller = Object.assign(session, { origin: originOf(request, context.config) });

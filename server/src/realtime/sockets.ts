@@ -6,7 +6,12 @@ import { z } from 'zod';
 
 import type { Context } from '../context';
 import { ApiError } from '../errors';
-import { findEndedSessions, findSession, type SignedIn } from '../modules/accounts/sessions';
+import {
+  findEndedSessions,
+  findSession,
+  refusalOf,
+  type SignedIn,
+} from '../modules/accounts/sessions';
 import { hasTask } from '../modules/tasks/access';
 import { sessionEnded, sessionRoom, taskRoom, userRoom, type News } from './news';
 
@@ -93,7 +98,10 @@ export async function startRealtime(http: HttpServer, context: Context): Promise
   io.use(async (socket: Client, next) => {
     try {
       const session = await findSession(context, socket.handshake.auth.token);
-      if (!session) return next(new Error('unauthorized'));
+      if (!session) {
+        const { code, details } = await refusalOf(context, socket.handshake.auth.token);
+        return next(Object.assign(new Error(code), { data: details }));
+      }
       context.limiter.countCall(session.id);
       socket.data = session;
       next();

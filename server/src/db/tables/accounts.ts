@@ -10,7 +10,11 @@ export interface UserRow {
   currency: string;
   friendCode: string;
   pushToken: string | null;
+  /** Where the user's notifications are published. Null while push is off. */
+  pushTopic: string | null;
   createdAt: number;
+  /** Set on a blanked row, from the account's deletion until its last task has gone. */
+  deletedAt: number | null;
 }
 
 export interface AccountTables {
@@ -18,6 +22,8 @@ export interface AccountTables {
   users: UserRow;
   /** `id` is the digest of the token. */
   sessions: { id: string; userId: string; usedAt: number };
+  /** Digests of deleted accounts' ids, which never expire, and of their tokens. */
+  tombstones: { id: string; expiresAt: number | null };
   phoneCodes: { phone: string; codeHash: string; triesLeft: number; expiresAt: number };
   attempts: { key: string; count: number; expiresAt: number };
   /** One row in each direction. */
@@ -28,6 +34,7 @@ export const ACCOUNT_TABLES = [
   'instance',
   'users',
   'sessions',
+  'tombstones',
   'phoneCodes',
   'attempts',
   'friendships',

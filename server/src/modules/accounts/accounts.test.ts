@@ -6,7 +6,7 @@ import { allRows, serve, shifted } from '../../../test/support/servers';
 import { keepHouse } from '../../housekeeping';
 
 const DAY = 86_400_000;
-const server = await serve();
+const server = await serve({ NTFY_URL: 'http://127.0.0.1:9/' });
 const visitor = new Client(server.url);
 
 test('an email is one account whatever its case, and no secret is stored as typed', async () => {
@@ -43,7 +43,7 @@ test('without a display name, only the profile is open', async () => {
   await other.refused('unknown_code', 'POST', '/friends/connect', me.user);
   await (await signInAgain(me)).post('/auth/logout');
 
-  const profile = { displayName: 'မေ', language: 'my', currency: 'THB', pushToken: 'abc' };
+  const profile = { displayName: 'မေ', language: 'my', currency: 'THB', pushToken: 'local:a' };
   assert.deepEqual((await me.patch('/me', profile)).user, { ...me.user, ...profile });
   assert.equal((await me.patch('/me', { pushToken: null })).user.pushToken, null);
   assert.equal((await me.patch('/me', { email: 'x@example.com' })).user.email, body.email);
@@ -72,6 +72,47 @@ test('signing out ends that session, and a new password ends the others', async 
     ...me.user,
     password: PASSWORD,
   });
+});
+
+test('signing out other devices keeps this one', async () => {
+  const me = await signUp(server.url, 'Me');
+  const [lost, stranger] = [await signInAgain(me), await signUp(server.url, 'Other')];
+  await me.post('/me/sign-out-others');
+  assert.equal((await lost.refused('unauthorized', 'GET', '/me')).reason, undefined);
+  await Promise.all([me.get('/me'), stranger.get('/me')]);
+});
+
+test('a push topic is the server’s own, ignores local tokens, and never comes back', async () => {
+  const me = await signUp(server.url, 'Me');
+  const send = async (pushToken) => (await me.patch('/me', { pushToken })).user;
+  assert.equal((await send('local:one')).pushUrl, null);
+  const seen = new Set();
+  for (const retire of [
+    () => send(null),
+    () => me.post('/me/sign-out-others'),
+    () => me.post('/me/password', { current: PASSWORD, next: PASSWORD }),
+  ]) {
+    const on = await send('chosen');
+    assert.match(on.pushUrl, /^http:\/\/127\.0\.0\.1:9\/errand-\w{22}$/);
+    assert.deepEqual(await send('local:two'), on);
+    assert.equal((await send('another device')).pushUrl, on.pushUrl);
+    seen.add(on.pushUrl);
+    await retire();
+    const { user } = await me.get('/me');
+    assert.deepEqual([user.pushToken, user.pushUrl], [null, null]);
+  }
+  assert.equal(seen.size, 3);
+});
+
+test('only a deleted account’s tokens say so', async () => {
+  const me = await signUp(server.url, 'Me');
+  const second = await signInAgain(me);
+  await me.delete('/me');
+  for (const device of [me, second]) {
+    assert.equal((await device.refused('unauthorized', 'GET', '/me')).reason, 'account_deleted');
+  }
+  const unknown = new Client(server.url, 'unknown');
+  assert.equal((await unknown.refused('unauthorized', 'GET', '/me')).reason, undefined);
 });
 
 test('a session lasts while it is used, and ends after 180 idle days', async () => {

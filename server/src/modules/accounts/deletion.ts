@@ -1,11 +1,12 @@
 import { STATUSES } from '@errand/core';
 
 import { write, type Caller, type Context, type Reading, type Writing } from '../../context';
-import { tellFriends } from '../friends/friendships';
 import { notify } from '../notifications/service';
 import { setBuyer } from '../tasks/buyer';
 import { saveTask, tellChanged, tellRemoved } from '../tasks/changes';
-import { endSessions } from './sessions';
+import { tellFriends } from './profile';
+import { endSessions, SESSION_IDLE_LIMIT } from './sessions';
+import { tombstoneOfUser } from './tombstones';
 import { loadMe } from './users';
 
 const UNSETTLED = STATUSES.filter((status) => status !== 'closed');
@@ -57,6 +58,19 @@ export async function deleteAccount(context: Context, me: Caller): Promise<void>
     // From here on nothing new can refer to the user.
     await db.selectFrom('users').select('id').where('id', '=', me.id).forUpdate().execute();
     const { phone } = await loadMe(tx);
+    const expiresAt = tx.now + SESSION_IDLE_LIMIT;
+    const sessions = await db
+      .selectFrom('sessions')
+      .select('id')
+      .where('userId', '=', me.id)
+      .execute();
+    await db
+      .insertInto('tombstones')
+      .values([
+        { id: tombstoneOfUser(me.id), expiresAt: null },
+        ...sessions.map(({ id }) => ({ id, expiresAt })),
+      ])
+      .execute();
     tx.news.push(...(await endSessions(db, { userId: me.id })));
     await cancelOwnTasks(tx);
     await leaveOthersTasks(tx);

@@ -1,4 +1,4 @@
-import type { Credentials, Session } from '@errand/core';
+import type { Credentials } from '@errand/core';
 import { hash, verify } from '@node-rs/argon2';
 
 import { read, write, type Caller, type Context } from '../../context';
@@ -7,13 +7,12 @@ import type { UserRow } from '../../db/tables';
 import { ApiError, invalidInput } from '../../errors';
 import type { Charges } from '../limits/limiter';
 import { newPassword } from '../../secrets';
-import { endSessions, startSession } from './sessions';
+import { signOutDevices, startSession, type NewSession } from './sessions';
 import { createUser, findUser, loadMe } from './users';
 
 /** Someone who is not signed in yet. */
 export interface Visitor {
   address: string;
-  origin: string;
 }
 
 // The library's defaults are Argon2id with OWASP's costs: 19 MiB and two passes.
@@ -46,22 +45,22 @@ async function holdPassword(db: Db, { id, passwordHash }: UserRow): Promise<bool
 
 export async function signUp(
   { store, limiter }: Context,
-  { address, origin }: Visitor,
+  { address }: Visitor,
   { email, password }: Credentials,
-): Promise<Session> {
+): Promise<NewSession> {
   await limiter.spend({ signUpsByAddress: address });
   const passwordHash = await hash(password);
   return store.write(async (db) => {
     if (await findUser(db, 'email', email)) throw new ApiError('email_taken');
-    return startSession(db, await createUser(db, { email, passwordHash }), origin);
+    return startSession(db, await createUser(db, { email, passwordHash }));
   });
 }
 
 export async function logIn(
   context: Context,
-  { address, origin }: Visitor,
+  { address }: Visitor,
   { email, password }: Credentials,
-): Promise<Session> {
+): Promise<NewSession> {
   const refusal = (): ApiError => new ApiError('wrong_credentials');
   const user = await provePassword(
     context,
@@ -74,7 +73,7 @@ export async function logIn(
   );
   return context.store.write(async (db) => {
     if (!(await holdPassword(db, user))) throw refusal();
-    return startSession(db, user, origin);
+    return startSession(db, user);
   });
 }
 
@@ -93,7 +92,7 @@ export async function changePassword(
   await write(context, me, async ({ db, news }) => {
     if (!(await holdPassword(db, user))) throw refusal();
     await db.updateTable('users').set({ passwordHash }).where('id', '=', me.id).execute();
-    news.push(...(await endSessions(db, { userId: me.id }, me.sessionId)));
+    news.push(...(await signOutDevices(db, me.id, me.sessionId)));
   });
 }
 
@@ -105,7 +104,7 @@ export async function resetPassword(store: Store, email: string): Promise<string
     const user = await findUser(db, 'email', email);
     if (!user) return null;
     await db.updateTable('users').set({ passwordHash }).where('id', '=', user.id).execute();
-    await endSessions(db, { userId: user.id });
+    await signOutDevices(db, user.id);
     return password;
   });
 }

@@ -1,4 +1,4 @@
-import type { PhoneRequest, Session } from '@errand/core';
+import type { PhoneRequest } from '@errand/core';
 import { parsePhoneNumberFromString } from 'libphonenumber-js';
 
 import type { Context } from '../../context';
@@ -7,7 +7,7 @@ import { ApiError, invalidInput } from '../../errors';
 import { digest, newPhoneCode } from '../../secrets';
 import { MINUTE } from '../../time';
 import type { Visitor } from './passwords';
-import { startSession } from './sessions';
+import { startSession, type NewSession } from './sessions';
 import { sendCode } from './sms';
 import { createUser, findUser } from './users';
 
@@ -61,16 +61,16 @@ async function useCode(db: Db, phone: string, code: string, now: number): Promis
 
 export function verifyCode(
   context: Context,
-  { address, origin }: Visitor,
+  { address }: Visitor,
   input: { phone: string; code: string },
-): Promise<Session> {
+): Promise<NewSession> {
   const phone = readPhone(context, input.phone);
   return context.limiter.guess({ failedSignInsByAddress: address }, async () => {
     const session = await context.store.write(async (db) => {
       // Not thrown here, which would undo the count of tries.
       if (!(await useCode(db, phone, input.code, context.now()))) return null;
       const user = (await findUser(db, 'phone', phone)) ?? (await createUser(db, { phone }));
-      return startSession(db, user, origin);
+      return startSession(db, user);
     });
     if (session) return session;
     throw new ApiError('wrong_credentials', { message: 'The code is wrong or has expired.' });

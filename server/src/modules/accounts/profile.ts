@@ -1,26 +1,34 @@
-import type { User, profileInput } from '@errand/core';
+import type { profileInput } from '@errand/core';
 import type { z } from 'zod';
 
-import type { Reading, Writing } from '../../context';
+import type { Writing } from '../../context';
+import type { UserRow } from '../../db/tables';
+import { news, userRoom } from '../../realtime/news';
 import { newFriendCode } from '../../secrets';
-import { tellFriends } from '../friends/friendships';
-import { loadMe, presentUser } from './users';
+import { withPushToken } from './push-topic';
+import { lockMe } from './users';
 
-export async function getProfile(view: Reading): Promise<User> {
-  return presentUser(await loadMe(view), view.me.origin);
+/** Makes the caller's friends fetch their lists again. */
+export async function tellFriends(tx: Writing): Promise<void> {
+  const friends = tx.db.selectFrom('friendships').select('friendId').where('userId', '=', tx.me.id);
+  for (const { friendId } of await friends.execute()) {
+    tx.news.push(news([userRoom(friendId)], 'friends:changed'));
+  }
 }
 
 export async function updateProfile(
   tx: Writing,
-  changes: z.output<typeof profileInput> & { friendCode?: string },
-): Promise<User> {
+  { pushToken, ...given }: z.output<typeof profileInput> & { friendCode?: string },
+): Promise<UserRow> {
+  const user = await lockMe(tx);
+  const changes = { ...given, ...(pushToken !== undefined && withPushToken(user, pushToken)) };
   if (Object.keys(changes).length > 0) {
-    await tx.db.updateTable('users').set(changes).where('id', '=', tx.me.id).execute();
+    await tx.db.updateTable('users').set(changes).where('id', '=', user.id).execute();
   }
-  if (changes.displayName && changes.displayName !== tx.me.displayName) await tellFriends(tx);
-  return getProfile(tx);
+  if (given.displayName && given.displayName !== user.displayName) await tellFriends(tx);
+  return { ...user, ...changes };
 }
 
-export function resetFriendCode(tx: Writing): Promise<User> {
+export function resetFriendCode(tx: Writing): Promise<UserRow> {
   return updateProfile(tx, { friendCode: newFriendCode() });
 }

@@ -1,45 +1,62 @@
+import type { User } from '@errand/core';
 import type { accountRoutes } from '@errand/core/api';
 import type { FastifyRequest } from 'fastify';
 
 import type { Context } from '../../context';
+import type { UserRow } from '../../db/tables';
 import type { Handlers } from '../../http/handlers';
 import { originOf } from '../../http/origin';
 import { countUnsettled, deleteAccount } from './deletion';
 import { changePassword, logIn, signUp, type Visitor } from './passwords';
 import { requestCode, verifyCode } from './phone';
-import { getProfile, resetFriendCode, updateProfile } from './profile';
-import { endSessions } from './sessions';
+import { resetFriendCode, updateProfile } from './profile';
+import { endSessions, signOutDevices } from './sessions';
+import { loadMe, presentUser } from './users';
 
 export function accountHandlers(context: Context): Handlers<typeof accountRoutes> {
-  const visitor = (request: FastifyRequest): Visitor => ({
-    address: request.ip,
-    origin: originOf(request, context.config),
-  });
+  const { config } = context;
+  const visitor = (request: FastifyRequest): Visitor => ({ address: request.ip });
+
+  /** Turns the user's row in a service's result into what the API shows of it. */
+  async function shown<Result extends { user: UserRow }>(
+    request: FastifyRequest,
+    result: Result | Promise<Result>,
+  ): Promise<Omit<Result, 'user'> & { user: User }> {
+    const { user, ...rest } = await result;
+    return { ...rest, user: presentUser(user, originOf(request, config), config.NTFY_URL) };
+  }
 
   return {
-    'POST /auth/signup': (request) => signUp(context, visitor(request), request.body),
+    'POST /auth/signup': (request) =>
+      shown(request, signUp(context, visitor(request), request.body)),
 
-    'POST /auth/login': (request) => logIn(context, visitor(request), request.body),
+    'POST /auth/login': (request) => shown(request, logIn(context, visitor(request), request.body)),
 
     'POST /auth/phone/request': (request) =>
       requestCode(context, visitor(request), request.body.phone),
 
-    'POST /auth/phone/verify': (request) => verifyCode(context, visitor(request), request.body),
+    'POST /auth/phone/verify': (request) =>
+      shown(request, verifyCode(context, visitor(request), request.body)),
 
     'POST /auth/logout': (request) =>
       request.write(async ({ db, me, news }) => {
         news.push(...(await endSessions(db, { id: me.sessionId })));
       }),
 
-    'GET /me': async (request) => ({ user: await request.read(getProfile) }),
+    'GET /me': async (request) => shown(request, { user: await request.read(loadMe) }),
 
-    'PATCH /me': async (request) => ({
-      user: await request.write((tx) => updateProfile(tx, request.body)),
-    }),
+    'PATCH /me': async (request) =>
+      shown(request, { user: await request.write((tx) => updateProfile(tx, request.body)) }),
 
     'POST /me/password': (request) => changePassword(context, request.caller, request.body),
 
-    'POST /me/friend-code': async (request) => ({ user: await request.write(resetFriendCode) }),
+    'POST /me/sign-out-others': (request) =>
+      request.write(async ({ db, me, news }) => {
+        news.push(...(await signOutDevices(db, me.id, me.sessionId)));
+      }),
+
+    'POST /me/friend-code': async (request) =>
+      shown(request, { user: await request.write(resetFriendCode) }),
 
     'GET /me/unsettled': async (request) => ({ count: await request.read(countUnsettled) }),
 

@@ -1,13 +1,13 @@
-import type { Session } from '@errand/core';
-
 import type { Caller, Context } from '../../context';
 import { precompiled } from '../../db/precompiled';
 import type { Db } from '../../db/store';
 import type { UserRow } from '../../db/tables';
+import { ApiError } from '../../errors';
 import { sessionEnded, type News } from '../../realtime/news';
 import { digest, newSessionToken } from '../../secrets';
 import { DAY, HOUR } from '../../time';
-import { presentUser } from './users';
+import { PUSH_OFF } from './push-topic';
+import { hasTombstone } from './tombstones';
 
 export const SESSION_IDLE_LIMIT = 180 * DAY;
 const IDS_PER_QUERY = 500;
@@ -40,13 +40,24 @@ export async function findSession(context: Context, token: unknown): Promise<Sig
   return { id: session.userId, displayName: session.displayName, sessionId };
 }
 
-export async function startSession(db: Db, user: UserRow, origin: string): Promise<Session> {
+/** The refusal of a token for which `findSession` found nothing. */
+export async function refusalOf({ store }: Context, token: unknown): Promise<ApiError> {
+  const isDeleted = typeof token === 'string' && (await hasTombstone(store.db, digest(token)));
+  return new ApiError('unauthorized', isDeleted ? { reason: 'account_deleted' } : {});
+}
+
+export interface NewSession {
+  token: string;
+  user: UserRow;
+}
+
+export async function startSession(db: Db, user: UserRow): Promise<NewSession> {
   const token = newSessionToken();
   await db
     .insertInto('sessions')
     .values({ id: digest(token), userId: user.id, usedAt: Date.now() })
     .execute();
-  return { token, user: presentUser(user, origin) };
+  return { token, user };
 }
 
 /** Ends the matching sessions, and returns the news that closes their sockets. */
@@ -62,6 +73,12 @@ export async function endSessions(
     .returning('id')
     .execute();
   return ended.map(({ id }) => sessionEnded(id));
+}
+
+/** Cuts off the user's devices, but for one: their sessions, and the push topic that they know. */
+export async function signOutDevices(db: Db, userId: string, exceptId?: string): Promise<News[]> {
+  await db.updateTable('users').set(PUSH_OFF).where('id', '=', userId).execute();
+  return endSessions(db, { userId }, exceptId);
 }
 
 export async function findEndedSessions(db: Db, sessionIds: string[]): Promise<string[]> {

@@ -2,14 +2,14 @@ import { randomUUID } from 'node:crypto';
 
 import { DEFAULT_CURRENCY, linkPath, type Person, type User } from '@errand/core';
 
-import type { Reading } from '../../context';
+import type { Reading, Writing } from '../../context';
 import type { Db } from '../../db/store';
 import type { UserRow } from '../../db/tables';
 import { ApiError } from '../../errors';
 import { newFriendCode } from '../../secrets';
 import { toIso } from '../../time';
 
-export function presentUser(user: UserRow, origin: string): User {
+export function presentUser(user: UserRow, origin: string, ntfyUrl?: string): User {
   return {
     id: user.id,
     email: user.email,
@@ -20,6 +20,7 @@ export function presentUser(user: UserRow, origin: string): User {
     friendCode: user.friendCode,
     friendUrl: origin + linkPath({ kind: 'friend', token: user.friendCode }),
     pushToken: user.pushToken,
+    pushUrl: ntfyUrl && user.pushTopic ? `${ntfyUrl}/${user.pushTopic}` : null,
     createdAt: toIso(user.createdAt),
   };
 }
@@ -42,6 +43,17 @@ export async function loadMe({ db, me }: Reading): Promise<UserRow> {
   const user = await findUser(db, 'id', me.id);
   if (!user) throw new ApiError('unauthorized');
   return user;
+}
+
+/** The caller's row, which nobody else can change before this write has committed. */
+export async function lockMe(tx: Writing): Promise<UserRow> {
+  await tx.db
+    .selectFrom('users')
+    .select('id')
+    .where('id', '=', tx.me.id)
+    .forNoKeyUpdate()
+    .execute();
+  return loadMe(tx);
 }
 
 export function createUser(
