@@ -19,6 +19,8 @@ const SEEDED = { seed: 1, numRuns: 1000 };
 const TOKEN = 'Zk3vQ8mN1pXr7LwB5aTy2c';
 const CODE = '7K2M9QX4TB6D';
 const task = { kind: 'task', token: TOKEN };
+const INVITATION = 'Qp4Lm7Xc2Vb9Nz1Ks8Dj3h';
+const invited = { ...task, invitation: INVITATION };
 const friend = (token = CODE) => ({ kind: 'friend', token });
 
 // Model-labelled: the text, its link, and the host that it names.
@@ -48,6 +50,19 @@ const LINKS = [
     'errand.example',
   ],
   [`https://shop.example/menu https://errand.example/t/${TOKEN}`, task, 'errand.example'],
+  [`https://errand.example/t/${TOKEN}?i=${INVITATION}`, invited, 'errand.example'],
+  [`Please: https://errand.example/t/${TOKEN}/?i=${INVITATION}.`, invited, 'errand.example'],
+  [`https://errand.example/t/${TOKEN}?ref=a-b&i=${INVITATION}&x=1#y`, invited, 'errand.example'],
+  [`errand://t/${TOKEN}?i=${INVITATION}ဝယ်ပေးပါ`, invited, null],
+  [
+    `https://chat.example/go?u=https%3A%2F%2Ferrand.example%2Ft%2F${TOKEN}%3Fi%3D${INVITATION}&h=1`,
+    invited,
+    'errand.example',
+  ],
+  [`https://errand.example/t/${TOKEN}?i=${INVITATION.slice(1)}`, task, 'errand.example'],
+  [`https://errand.example/t/${TOKEN}?si=${INVITATION}`, task, 'errand.example'],
+  [`https://errand.example/t/${TOKEN} https://b.example/?i=${INVITATION}`, task, 'errand.example'],
+  [`https://errand.example/f/${CODE}?i=${INVITATION}`, friend(), 'errand.example'],
   [`https://errand.example/f/${CODE}`, friend(), 'errand.example'],
   [`HTTPS://ERRAND.EXAMPLE/F/${CODE}`, friend(), 'errand.example'],
   ['errand://f/7k2m-9qx4-tb6d', friend(), null],
@@ -113,12 +128,14 @@ test('lists every link of a message in order', () => {
 
 const tokensOf = (alphabet, length) =>
   fc.string({ unit: fc.constantFrom(...alphabet), minLength: length, maxLength: length });
+const tokens = tokensOf(SHARE_TOKEN_ALPHABET, SHARE_TOKEN_LENGTH);
 const codes = tokensOf(FRIEND_CODE_ALPHABET, FRIEND_CODE_LENGTH);
 
 test('every written link reads back', () => {
   const links = fc.oneof(
     codes.map(friend),
-    tokensOf(SHARE_TOKEN_ALPHABET, SHARE_TOKEN_LENGTH).map((token) => ({ kind: 'task', token })),
+    tokens.map((token) => ({ kind: 'task', token })),
+    fc.tuple(tokens, tokens).map(([token, invitation]) => ({ kind: 'task', token, invitation })),
   );
   const bases = fc.constantFrom('https://errand.example', 'http://10.0.0.2:3000/app', 'errand:/');
   const words = fc.constantFrom('', 'Here: ', 'ဝယ်ပေးပါ', '\n', ')');

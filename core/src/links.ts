@@ -12,6 +12,8 @@ export const SHARE_TOKEN_LENGTH = 22;
 export interface Link {
   kind: 'task' | 'friend';
   token: string;
+  /** On a task's link: it also offers to connect with the owner. */
+  invitation?: string;
 }
 
 interface FoundLink {
@@ -23,6 +25,11 @@ const LINK_PATH = new RegExp(
   `/(?:t/([a-z0-9]{${SHARE_TOKEN_LENGTH}})|f/((?:[a-tv-z0-9]-?){${FRIEND_CODE_LENGTH - 1}}[a-tv-z0-9]))(?![-_]?[a-z0-9])`,
   'gi',
 );
+// Read from the end of a task's path. Chat apps put parameters of their own on either side.
+const INVITATION_QUERY = new RegExp(
+  `^/?\\?(?:[\\w.=%+~-]*&)*?i=([A-Za-z0-9]{${SHARE_TOKEN_LENGTH}})(?![A-Za-z0-9])`,
+);
+const ESCAPED_PUNCTUATION = /%(?:2F|3A|3F|3D|26)/gi;
 const LONGEST_ADDRESS = 300;
 const NOT_IN_ADDRESS = /[^\w.~:/@%[\]-]/;
 const HOST_AT_END = /(?:\[[\da-f:]+\]|[a-z\d][\w.-]*)(?::\d+)?$/;
@@ -64,17 +71,19 @@ function readBareCode(text: string): string | null {
 
 function* findLinks(message: string): Generator<FoundLink, undefined> {
   // Chat apps wrap a link in a redirect of their own, with ours escaped in its query.
-  const text = toPlainText(message).replace(/%2F/gi, '/').replace(/%3A/gi, ':');
+  const text = toPlainText(message).replace(ESCAPED_PUNCTUATION, decodeURIComponent);
   let end = 0;
   for (const match of text.matchAll(LINK_PATH)) {
     const [path, shareToken, friendCode = ''] = match;
+    const after = match.index + path.length;
+    const invitation = INVITATION_QUERY.exec(text.slice(after, after + LONGEST_ADDRESS))?.[1];
     yield {
       link: shareToken
-        ? { kind: 'task', token: shareToken }
+        ? { kind: 'task', token: shareToken, ...(invitation && { invitation }) }
         : { kind: 'friend', token: toCrockford(friendCode) },
       host: hostBefore(text.slice(Math.max(end, match.index - LONGEST_ADDRESS), match.index + 1)),
     };
-    end = match.index + path.length;
+    end = after;
   }
   const code = end === 0 ? readBareCode(text) : null;
   if (code && FRIEND_CODE.test(code)) yield { link: { kind: 'friend', token: code }, host: null };
@@ -94,8 +103,8 @@ export function linkHost(text: string): string | null {
   return findLinks(text).next().value?.host ?? null;
 }
 
-export function linkPath(link: Link): string {
-  return `/${link.kind === 'task' ? 't' : 'f'}/${link.token}`;
+export function linkPath({ kind, token, invitation }: Link): string {
+  return `/${kind === 'task' ? 't' : 'f'}/${token}${invitation ? `?i=${invitation}` : ''}`;
 }
 
 /** A friend code as it is shown and read aloud: 7K2M-9QX4-TB6D. */

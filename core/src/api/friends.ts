@@ -1,14 +1,15 @@
 import { z } from 'zod';
 
 import { connectInput } from '../schemas/accounts';
-import { id } from '../schemas/fields';
 import type { RouteTable } from './route';
-import { person } from './values';
+import { instant, person } from './values';
 
-const friendLookup = z.object({ state: z.enum(['new', 'self', 'connected']), user: person });
+const friend = person.extend({ createdAt: instant.describe('When the two connected.') });
+export const friendReply = z.object({ friend });
+export const friendLookup = z.object({ state: z.enum(['new', 'self', 'connected']), user: person });
 
 export const friendRoutes = {
-  'GET /friends': { summary: 'List friends', reply: z.object({ friends: z.array(person) }) },
+  'GET /friends': { summary: 'List friends', reply: z.object({ friends: z.array(friend) }) },
   'GET /friends/code/:friendCode': {
     summary: 'See whose code this is',
     params: z.object({ friendCode: z.string() }),
@@ -17,9 +18,9 @@ export const friendRoutes = {
   'POST /friends/connect': {
     summary: 'Connect by friend code',
     body: connectInput,
-    reply: z.object({ friend: person }),
+    reply: friendReply,
   },
-  'DELETE /friends/:userId': { summary: 'Remove a friend', params: z.object({ userId: id }) },
 } as const satisfies RouteTable;
 
+export type Friend = z.infer<typeof friend>;
 export type FriendLookup = z.infer<typeof friendLookup>;

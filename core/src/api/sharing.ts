@@ -1,10 +1,14 @@
 import { z } from 'zod';
 
+import { id } from '../schemas/fields';
 import { ROLES } from '../vocabulary';
+import { friendLookup, friendReply } from './friends';
 import { byId, type RouteTable } from './route';
 import { item, task, taskReply, taskSummary } from './task-shapes';
 
-const byToken = z.object({ token: z.string().regex(/^[A-Za-z0-9]+$/) });
+const token = z.string().regex(/^[A-Za-z0-9]+$/);
+const byToken = z.object({ token });
+const byInvitation = z.object({ invitation: token });
 
 const previewItem = item.pick({
   name: true,
@@ -30,6 +34,22 @@ export const sharingRoutes = {
     params: byId,
     reply: taskReply,
   },
+  'POST /tasks/:id/invitation': {
+    summary: "Get the task's link that also makes one person a friend",
+    params: byId,
+    reply: z.object({ url: z.string() }),
+  },
+  'GET /invitations/:invitation': {
+    summary: 'See whose invitation this is',
+    params: byInvitation,
+    reply: friendLookup,
+  },
+  'POST /invitations/:invitation/accept': {
+    summary: 'Connect by invitation',
+    params: byInvitation,
+    reply: friendReply,
+  },
+  'DELETE /friends/:userId': { summary: 'Remove a friend', params: z.object({ userId: id }) },
 } as const satisfies RouteTable;
 
 export type TaskPreview = z.infer<typeof taskPreview>;

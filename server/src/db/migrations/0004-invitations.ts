@@ -12,6 +12,7 @@ export async function invitations(db: Db, engine: EngineName): Promise<void> {
       "shareToken" text not null,
       "assignedVersion" bigint not null,
       "expiresAt" bigint not null,
+      "admittedAt" bigint,
       "usedBy" ${key} references users on delete cascade
     ) ${clustered};
     create index invitations_task on invitations ("taskId");

@@ -6,6 +6,8 @@ export interface InvitationRow {
   shareToken: string;
   assignedVersion: number;
   expiresAt: number;
+  /** When it let someone sign up, which it does once. */
+  admittedAt: number | null;
   /** The one person whom it connected. */
   usedBy: string | null;
 }

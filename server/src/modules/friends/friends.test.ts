@@ -14,9 +14,15 @@ test('a code is looked up without effect, and connects both ways however it is t
   assert.deepEqual(await one.get(`/friends/code/${typed}`), { state: 'new', user: person });
   assert.deepEqual(await one.get('/friends'), { friends: [] });
 
-  assert.deepEqual(await one.post('/friends/connect', { friendCode: typed }), { friend: person });
-  assert.deepEqual(await one.get('/friends'), { friends: [person] });
-  assert.deepEqual(await other.get('/friends'), { friends: [{ id: one.id, displayName: 'One' }] });
+  const before = new Date().toISOString();
+  const { friend } = await one.post('/friends/connect', { friendCode: typed });
+  const { createdAt } = friend;
+  assert.ok(before <= createdAt && createdAt <= new Date().toISOString());
+  assert.deepEqual(friend, { ...person, createdAt });
+  assert.deepEqual(await one.get('/friends'), { friends: [friend] });
+  assert.deepEqual((await other.get('/friends')).friends, [
+    { id: one.id, displayName: 'One', createdAt },
+  ]);
   assert.equal((await one.get(`/friends/code/${friendCode}`)).state, 'connected');
   assert.equal((await other.get(`/friends/code/${friendCode}`)).state, 'self');
   await one.refused('already_connected', 'POST', '/friends/connect', { friendCode });
@@ -38,6 +44,9 @@ test('removing a friend resets the code and frees only the tasks with nothing at
   const mine = await one.create({ buyerId: other.id });
   const theirs = await other.create({ buyerId: one.id });
   const kept = [await taskAt('open', one, other), await taskAt('submitted', other, one)];
+  const withCash = await one.create({ buyerId: other.id, advanceMinor: 5000 });
+  const withPrice = await one.create({ buyerId: other.id });
+  await other.tick(withPrice.items[0], { priceMinor: 700 });
   await one.delete(`/friends/${other.id}`);
 
   assert.deepEqual(await other.get('/friends'), { friends: [] });
@@ -47,6 +56,8 @@ test('removing a friend resets the code and frees only the tasks with nothing at
   assert.deepEqual(await other.kindsFor(mine), ['cancelled', 'assigned']);
   assert.deepEqual(await other.kindsFor(theirs), ['left']);
 
+  assert.equal((await other.read(withCash)).advanceMinor, 5000);
+  assert.equal((await other.read(withPrice)).pricedMinor, 700);
   await one.edit(kept[0], { title: 'Still theirs', buyerId: other.id });
   await other.move(kept[0], { to: 'submitted', totalMinor: 5 });
   await other.move(kept[1], { to: 'paid' });

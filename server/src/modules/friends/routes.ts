@@ -3,8 +3,8 @@ import type { friendRoutes } from '@errand/core/api';
 import type { Context } from '../../context';
 import type { Handlers } from '../../http/handlers';
 import { linkGuesses } from '../limits/limiter';
+import { connect, lookUpCode } from './codes';
 import { listFriends } from './friendships';
-import { connect, lookUpCode, removeFriend } from './service';
 
 export function friendHandlers({ limiter }: Context): Handlers<typeof friendRoutes> {
   return {
@@ -20,8 +20,5 @@ export function friendHandlers({ limiter }: Context): Handlers<typeof friendRout
         request.write((tx) => connect(tx, request.body.friendCode)),
       ),
     }),
-
-    'DELETE /friends/:userId': (request) =>
-      request.write((tx) => removeFriend(tx, request.params.userId)),
   };
 }

@@ -46,7 +46,10 @@ for (const status of ['open', 'submitted', 'paid', 'closed']) {
 }
 
 test('a friend sees the preview and nothing else, then takes the task', async () => {
-  const task = await owner.create({ note: 'North gate', items: [{ name: 'Rice', unit: 'kg' }] });
+  const task = await owner.create({
+    note: 'North gate',
+    items: [{ name: 'Rice', unit: 'kg', section: 'Market' }],
+  });
   assert.equal(unknown.code, 'not_available');
   assert.deepEqual((await friend.get(`/share/${task.shareToken}`)).preview, {
     title: 'Market',
@@ -54,7 +57,7 @@ test('a friend sees the preview and nothing else, then takes the task', async ()
     owner: { id: owner.id, displayName: 'Owner' },
     dueDate: null,
     note: 'North gate',
-    items: [{ name: 'Rice', quantity: 1, unit: 'kg', note: null }],
+    items: [{ name: 'Rice', quantity: 1, unit: 'kg', note: null, section: 'Market' }],
   });
   await friend.refused('not_available', 'GET', `/tasks/${task.id}`);
 
