@@ -40,10 +40,6 @@ export async function listFriends({ db, me }: Reading, friendId?: string): Promi
     .sort((one, other) => one.displayName.localeCompare(other.displayName, 'en'));
 }
 
-export async function tellFriends(tx: Writing): Promise<void> {
-  for (const { id } of await listFriends(tx)) tx.news.push(news([userRoom(id)], 'friends:changed'));
-}
-
 /** Both directions, in an order that both people agree on, so that their writes cannot deadlock. */
 export function bothWays(one: string, other: string): { userId: string; friendId: string }[] {
   const [userId, friendId] = one < other ? [one, other] : [other, one];
