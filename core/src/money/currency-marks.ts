@@ -22,6 +22,14 @@ export const SIGNS: Readonly<Record<string, string>> = {
 
 export const KYAT_NAME = { en: 'Ks', my: 'ကျပ်' } as const;
 
+/** Currencies that are mostly written with a decimal comma. */
+export const DECIMAL_COMMA = new Set(
+  (
+    'ALL AMD AOA ARS AZN BAM BGN BOB BRL BYN COP CRC CVE CZK DKK DZD EUR GEL HUF IDR KGS KZT MAD ' +
+    'MDL MKD MZN NOK PLN RON RSD RUB SEK SRD TJS TMT TRY UAH UYU UZS VES ZAR'
+  ).split(' '),
+);
+
 const DOLLARS =
   'USD AUD BBD BMD BND BSD BZD CAD FJD GYD HKD JMD KYD LRD NAD NZD SBD SGD SRD TTD TWD XCD';
 const PESOS = 'ARS CLP COP CUP DOP MXN UYU';

@@ -7,3 +7,11 @@ interface Amounts {
 export function dueOf({ totalMinor, advanceMinor }: Amounts): number | null {
   return totalMinor === null ? null : totalMinor - (advanceMinor ?? 0);
 }
+
+/** The owner pays, the buyer returns cash, or nothing changes hands. */
+export type Direction = 'pay' | 'return' | 'even';
+
+export function directionOf(dueMinor: number): Direction {
+  if (dueMinor === 0) return 'even';
+  return dueMinor > 0 ? 'pay' : 'return';
+}

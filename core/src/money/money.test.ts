@@ -85,9 +85,47 @@ test('a sum spelled in lakhs, ten thousands and thousands reads as that sum', ()
   fc.assert(property, SEEDED);
 });
 
+test('a price may be zero, but not less', () => {
+  const asPrice = (text) => parseAmount(text, 'MMK', { allowZero: true });
+  for (const text of ['0', '၀', 'ဝ', '500-500']) {
+    assert.deepEqual(asPrice(text), { ok: true, minor: 0 }, text);
+  }
+  assert.deepEqual(asPrice('500-501'), { ok: false, reason: 'too_small' });
+});
+
+test('a sum of printed amounts reads as its value, or is refused as out of range', () => {
+  const term = fc.record({
+    sign: fc.constantFrom(1, 1, -1),
+    count: fc.constantFrom(1, 1, 2, 12),
+    minor: fc.integer({ min: 0, max: 5_000_000 }),
+  });
+  const property = fc.property(
+    fc.array(term, { minLength: 1, maxLength: 20 }),
+    fc.constantFrom('MMK', 'USD', 'EUR', 'KWD', 'MXN', 'XAF'),
+    fc.constantFrom(...LANGUAGES),
+    fc.constantFrom(formatAmount, formatAmountForInput),
+    fc.constantFrom('', ' '),
+    (terms, currency, language, format, gap) => {
+      terms[0].sign = 1;
+      const text = terms
+        .flatMap(({ sign, count, minor }) => [
+          sign > 0 ? '+' : '-',
+          ...(count > 1 ? [count, '×'] : []),
+          format(minor, currency, language),
+        ])
+        .slice(1)
+        .join(gap);
+      const minor = terms.reduce((sum, one) => sum + one.sign * one.count * one.minor, 0);
+      const expected = minor > 0 ? { ok: true, minor } : { ok: false, reason: 'too_small' };
+      assert.deepEqual(parseAmount(text, currency), expected, text);
+    },
+  );
+  fc.assert(property, { ...SEEDED, numRuns: 500 });
+});
+
 test('any text gives a refusal or a whole amount within the limits', () => {
   const piece = fc.constantFrom(
-    ..."0 1 25 000 ၅ ဝ . , ' - /- k ks $ lakh သိန်း ခွဲ ငါး twenty".split(' '),
+    ..."0 1 25 000 ၅ ဝ . , ' + x - /- k ks $ lakh သိန်း ခွဲ ငါး twenty".split(' '),
     ' ',
   );
   const text = fc.oneof(fc.string({ unit: 'binary' }), fc.string({ unit: piece }));

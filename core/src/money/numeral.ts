@@ -16,8 +16,9 @@ function toFixedPoint(whole: string, fraction = ''): bigint {
 /**
  * Reads digits with a point or comma for decimals, and a comma, point, space or apostrophe between
  * groups. `decimals` is how many the number can have, which settles most of what could be both.
+ * With `decimalComma`, the writer is used to a comma as the decimal mark.
  */
-export function readNumeral(text: string, decimals: number): Reading {
+export function readNumeral(text: string, decimals: number, decimalComma = false): Reading {
   if (/^\d+$/.test(text)) return toFixedPoint(text);
   const [, whole = '', mark = '', fraction = ''] = DECIMAL.exec(text) ?? [];
   const isGrouped = GROUPED.test(text);
@@ -26,7 +27,8 @@ export function readNumeral(text: string, decimals: number): Reading {
 
   if (!isDecimal) return isGrouped ? toFixedPoint(text) : 'not_a_number';
   if (isGrouped) {
-    if (decimals === 0 || (decimals === 2 && mark === ',')) return toFixedPoint(text);
+    const commaGroups = decimals === 2 && mark === ',' && !decimalComma;
+    if (decimals === 0 || commaGroups) return toFixedPoint(text);
     return decimals === 3 && mark === '.' ? toFixedPoint(whole, fraction) : 'ambiguous';
   }
   // 72,00 kyats or 1500,000 dollars is as likely a slip in the grouping as a decimal comma.

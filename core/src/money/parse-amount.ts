@@ -3,90 +3,81 @@ import { toLatinDigits } from '../digits';
 import { LIMITS } from '../limits';
 import { anyOf } from '../number-words';
 import { toPlainText } from '../plain-text';
-import { CURRENCY_MARKS, currenciesMarkedBy } from './currency-marks';
-import { ONE } from './numeral';
-import { NUMBER_WORDS, readSpokenNumber } from './spoken-number';
+import { readSingleAmount, type AmountRefusal } from './single-amount';
+import { NUMBER_WORDS } from './spoken-number';
 
-export type AmountRefusal =
-  | 'empty'
-  | 'not_a_number'
-  | 'unknown_word'
-  | 'other_currency'
-  | 'ambiguous'
-  | 'ambiguous_k'
-  | 'too_many_decimals'
-  | 'too_small'
-  | 'too_big';
-
+export type { AmountRefusal };
 export type ParsedAmount = { ok: true; minor: number } | { ok: false; reason: AmountRefusal };
 
-const LONGEST_AMOUNT = 200;
+const LONGEST_TEXT = 1000;
 
-// Burmese has no spaces between words, so its words are matched by name.
-const UNSPACED_WORD = anyOf(
-  [...NUMBER_WORDS, ...CURRENCY_MARKS].filter((word) => /[^ -~]/.test(word)),
-);
-const WORD = new RegExp(`[.,]?\\d+(?:[,.' ]\\d+)*|${UNSPACED_WORD}|[a-z]+\\$?|\\S`, 'g');
+/** Burmese receipts end an amount with a vowel sign: ၁၅၀၀၀ိ/-. */
+const KYAT_FLOURISH = /(?<=[0-9၀-၉ဝ])\u102d/g;
 /** Endings that say "and no more", as in 15,000/- and ကျပ်တိတိ. */
-const CLOSING = /(?:\/[-=]|[.,]-|=|only|တိတိ|တိ|ပါ|[.။])(?= ?(?:ks|mmk|kyats?|ကျပ်)?[.။]?$)/g;
-/** Burmese receipts end a sum with a vowel sign: ၁၅၀၀၀ိ/-. */
-const KYAT_FLOURISH = /(?<=[0-9၀-၉ဝ])\u102d/;
+const CLOSING = /(?:\/[-=]|[.,]-|=|only|တိတိ|တိ|ပါ|[.။])(?= ?(?:ks|mmk|kyats?|ကျပ်)?[.။]? ?(?:$|\+))/g;
+/** The hyphen of twenty-five or two-hundred is spelling. */
+const HYPHEN = new RegExp(`(${anyOf(NUMBER_WORDS)})-(?=${anyOf(NUMBER_WORDS)})`, 'g');
+const SIGN = /([+-])/;
+/** An x beside a letter is spelling, as in six and MXN. */
+const TIMES = /\*|(?<![a-z])x(?![a-z])/;
+const DIGIT_OR_LETTER = /[\da-z\u1000-\u109f]/;
+const COUNT = /^[1-9]\d*$/;
 
-function toWords(plain: string): string[] {
-  const text = plain
-    .replace(/[’‘`´]/g, "'")
-    .replace(/၊/g, ',')
-    .replace(/(\d), (?=\d{3}(?!\d))/g, '$1,')
-    .replace(/([a-z])\./g, '$1 ')
-    .replace(/([a-z])(?:-| and )(?=[a-z])/g, '$1 ')
-    .replace(/^a /, 'one ')
-    .trim()
-    .replace(CLOSING, ' ');
-  return text.match(WORD) ?? [];
+function normalize(text: string): string {
+  return toLatinDigits(text.normalize('NFC').toLowerCase().replace(KYAT_FLOURISH, ''))
+    .replace(/[×✕✖]/g, '*')
+    .replace(HYPHEN, '$1 ')
+    .replace(/^ဝ$/, '0')
+    .replace(CLOSING, ' ')
+    .trim();
 }
 
-/** After a number K is the kyat's sign or a thousand. Only a large number rules out the second. */
-function mayMeanThousand(plain: string, value: bigint): boolean {
-  const gap = /\d( ?)k\b/.exec(plain)?.[1];
-  return gap !== undefined && value < (gap ? 1000n : 10_000n) * ONE;
+/** Reads an amount, or a whole multiple of one with the count on either side. */
+function readTerm(term: string, currency: string, exponent: number): bigint | AmountRefusal {
+  const factors = term.split(TIMES).map((factor) => factor.trim());
+  if (factors.includes('')) return 'unfinished_sum';
+  const [amount = factors.at(-1) ?? '', another] = factors.filter((factor) => !COUNT.test(factor));
+  const minor = readSingleAmount(amount, currency, exponent);
+  if (typeof minor === 'string') return minor;
+  if (another !== undefined) return 'ambiguous_times';
+  factors.splice(factors.indexOf(amount), 1);
+  return factors.reduce((product, count) => product * BigInt(count), minor);
 }
 
-function readMinor(text: string, currency: string): number | AmountRefusal {
+function readSum(text: string, currency: string): bigint | AmountRefusal {
   const exponent = exponentOf(currency);
   if (exponent === undefined) return 'other_currency';
-  if (text.length > LONGEST_AMOUNT) return /\D/.test(text) ? 'not_a_number' : 'too_big';
+  if (text.length > LONGEST_TEXT) return /\D/.test(text) ? 'not_a_number' : 'too_big';
   const visible = toPlainText(text).trim();
   if (visible === '') return 'empty';
 
-  const plain = toLatinDigits(visible.normalize('NFC').toLowerCase().replace(KYAT_FLOURISH, ''));
-  const words = toWords(plain);
-  const isMark = words.map((word) => currenciesMarkedBy(word).length > 0);
-  const start = isMark.indexOf(false);
-  const number = words.slice(start, isMark.lastIndexOf(false) + 1);
-  const marks = words.filter((_, index) => isMark[index]);
+  const plain = normalize(visible);
+  const start = plain.search(DIGIT_OR_LETTER);
+  if (start < 0) return 'not_a_number';
+  if (plain.slice(0, start).includes('-')) return 'too_small';
 
-  const others = words.filter(
-    (word, index) => !isMark[index] && !NUMBER_WORDS.has(word) && !/\d/.test(word),
-  );
-  if (others.join() === '-' && number[0] === '-' && number.length > 1) return 'too_small';
-  if (others.some((word) => /[a-z\u00c0-\u1fff]/.test(word))) {
-    return /\d/.test(plain) ? 'unknown_word' : 'not_a_number';
+  const parts = plain.split(SIGN);
+  let sum = 0n;
+  for (let at = 0; at < parts.length; at += 2) {
+    const term = readTerm(parts[at] ?? '', currency, exponent);
+    if (typeof term === 'string') return term;
+    sum += parts[at - 1] === '-' ? -term : term;
   }
-  if (others.length > 0) return 'not_a_number';
-
-  const value = readSpokenNumber(number, exponent);
-  if (mayMeanThousand(plain, typeof value === 'string' ? 0n : value)) return 'ambiguous_k';
-  if (marks.some((mark) => !currenciesMarkedBy(mark).includes(currency))) return 'other_currency';
-  if (typeof value === 'string') return value;
-
-  const minor = value * 10n ** BigInt(exponent);
-  if (minor % ONE !== 0n) return 'too_many_decimals';
-  if (minor === 0n) return 'too_small';
-  return minor > BigInt(LIMITS.totalMinor) * ONE ? 'too_big' : Number(minor / ONE);
+  return sum;
 }
 
-/** Reads a typed total into minor units. What could mean two things is refused, never guessed. */
-export function parseAmount(text: string, currency: string): ParsedAmount {
-  const minor = readMinor(text, currency);
-  return typeof minor === 'number' ? { ok: true, minor } : { ok: false, reason: minor };
+/**
+ * Reads a typed amount or sum, such as `3x1500+500`, into minor units. What could mean two things
+ * is refused, never guessed. A total must be above zero, but a price need not be.
+ */
+export function parseAmount(
+  text: string,
+  currency: string,
+  { allowZero = false }: { allowZero?: boolean } = {},
+): ParsedAmount {
+  const sum = readSum(text, currency);
+  if (typeof sum === 'string') return { ok: false, reason: sum };
+  if (sum < (allowZero ? 0n : 1n)) return { ok: false, reason: 'too_small' };
+  if (sum > BigInt(LIMITS.totalMinor)) return { ok: false, reason: 'too_big' };
+  return { ok: true, minor: Number(sum) };
 }

@@ -9,20 +9,21 @@ const VALUES = new Map([...ENGLISH_ONES, ...ENGLISH_TENS, ...BURMESE_ONES]);
 
 export const NUMBER_WORDS = new Set([...VALUES.keys(), ...SCALES.keys(), BURMESE_HALF]);
 
-function readUnscaled(words: string[], decimals: number): Reading {
+function readUnscaled(words: string[], decimals: number, decimalComma = false): Reading {
   const [first = '', second = ''] = words;
   const value = VALUES.get(first);
-  if (words.length === 1) return value ? BigInt(value) * ONE : readNumeral(first, decimals);
+  if (words.length === 1)
+    return value ? BigInt(value) * ONE : readNumeral(first, decimals, decimalComma);
   const ones = ENGLISH_ONES.get(second) ?? 10;
   if (words.length > 2 || !value || !ENGLISH_TENS.has(first) || ones > 9) return 'not_a_number';
   return BigInt(value + ones) * ONE;
 }
 
 /** Reads numerals and number words together, such as 1.5 lakh or ၁ သောင်း ၅ ထောင်. */
-export function readSpokenNumber(words: string[], decimals: number): Reading {
+export function readSpokenNumber(words: string[], decimals: number, decimalComma = false): Reading {
   const scales = words.map((word) => SCALES.get(word) ?? 0);
   const largest = Math.max(0, ...scales);
-  if (largest === 0) return readUnscaled(words, decimals);
+  if (largest === 0) return readUnscaled(words, decimals, decimalComma);
 
   const scale = BigInt(largest);
   const at = scales.indexOf(largest);
@@ -33,7 +34,7 @@ export function readSpokenNumber(words: string[], decimals: number): Reading {
   if (times % ONE !== 0n) return 'ambiguous';
   if (after.join() === BURMESE_HALF) return times * scale + (ONE * scale) / 2n;
 
-  const rest = readSpokenNumber(after, decimals);
+  const rest = readSpokenNumber(after, decimals, decimalComma);
   if (typeof rest === 'string') return rest;
   if (rest >= scale * ONE) return 'ambiguous';
   if (rest < (scale * ONE) / 10n) {

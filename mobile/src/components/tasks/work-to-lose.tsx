@@ -1,60 +1,111 @@
-import { WORDING_FIELDS, type EditTaskInput, type Item, type Task } from '@errand/core';
+import {
+  tallyOf,
+  WORDING_FIELDS,
+  type EditTaskInput,
+  type Item,
+  type Role,
+  type Task,
+} from '@errand/core';
 import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
 
-import { FORMATS } from '@/lib/format';
-import { currentLanguage, t } from '@/lib/i18n';
-import { lastClaim, nameOf } from '@/lib/task-words';
+import { lastClaim } from '@/lib/amounts';
+import { useFormat } from '@/lib/format';
+import { t } from '@/lib/i18n';
+import { nameOf } from '@/lib/task-words';
 
 import { Callout } from '../kit/callout';
 import { confirm } from '../shell/dialogs';
 
-function workNotice(task: Task, items: Item[], claim: number | null): ReactNode {
-  const format = FORMATS[currentLanguage()];
-  const name = nameOf(task.buyer);
-  const ticked = items.filter((item) => item.checked).map((item) => item.name);
+interface Work {
+  ticked: string[];
+  missing: string[];
+  asked: string[];
+  pricedMinor: number;
+  receipts: number;
+  claimMinor: number | null;
+  cashMinor: number | null;
+}
+
+const NO_WORK = { missing: [], asked: [], receipts: 0, claimMinor: null, cashMinor: null };
+
+function namesOf(items: Item[], isWanted: (item: Item) => boolean): string[] {
+  return items.filter(isWanted).map((item) => item.name);
+}
+
+function purchasesIn(items: Item[]): Work {
+  const { pricedMinor } = tallyOf(items);
+  return { ...NO_WORK, ticked: namesOf(items, (item) => item.checked), pricedMinor };
+}
+
+function WorkNotice({ task, work, reader }: { task: Task; work: Work; reader: Role }): ReactNode {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const amount = (minor: number): { amount: string } => ({
+    amount: format.amount(minor, task.currency),
+  });
   const lines = [
-    ticked.length > 0 && t('detail.hasTicked', { name, items: format.names(ticked) }),
-    claim !== null && t('detail.hasClaimed', { name, amount: format.amount(claim, task.currency) }),
-  ].filter(Boolean);
-  return lines.length > 0 ? <Callout tone="amber" message={lines.join('\n')} /> : null;
+    work.ticked.length > 0 &&
+      t(reader === 'owner' ? 'workToLose.ticked' : 'workToLose.youTicked', {
+        name: nameOf(task.buyer),
+        items: format.names(work.ticked),
+      }),
+    work.missing.length > 0 && t('workToLose.missing', { items: format.names(work.missing) }),
+    work.asked.length > 0 && t('workToLose.questions', { items: format.names(work.asked) }),
+    work.pricedMinor > 0 && t('workToLose.prices', amount(work.pricedMinor)),
+    work.receipts > 0 && t('workToLose.receipts', { count: work.receipts }),
+    work.claimMinor !== null && t('workToLose.claimed', amount(work.claimMinor)),
+    work.cashMinor !== null && t('workToLose.cash', amount(work.cashMinor)),
+  ];
+  return <Callout tone="amber" message={lines.filter(Boolean).join('\n')} />;
 }
 
-/** What the buyer has ticked and claimed, for the owner to read before it is wiped; or null. */
-export function workToLose(task: Task): ReactNode {
-  if (task.status !== 'open') return null;
-  return workNotice(task, task.items, lastClaim(task.events, task.buyerId));
+function noticeOf(task: Task, work: Work, reader: Role): ReactNode {
+  const isEmpty = Object.values(work).every((part) => (Array.isArray(part) ? !part.length : !part));
+  return isEmpty ? null : <WorkNotice task={task} work={work} reader={reader} />;
 }
 
-/** Asks only if the change of buyer would wipe ticks or a claim. */
+/** What goes when a task loses its buyer, to be read before that happens; or null. */
+export function workToLose(task: Task, reader: Role): ReactNode {
+  if (task.status === 'closed') return null;
+  const work = {
+    ...purchasesIn(task.items),
+    missing: namesOf(task.items, (item) => item.missing),
+    asked: namesOf(task.items, (item) => item.question !== null),
+    receipts: task.receipts.length,
+    claimMinor: lastClaim(task),
+    cashMinor: task.advanceMinor,
+  };
+  return noticeOf(task, work, reader);
+}
+
+/** Asks only if the change of buyer would clear something. */
 export async function confirmReassign(task: Task): Promise<boolean> {
-  const details = workToLose(task);
+  const details = workToLose(task, 'owner');
   if (!details) return true;
   return confirm({
-    title: t('detail.reassignTitle'),
-    message: t('detail.reassignMessage'),
+    title: t('workToLose.reassignTitle'),
+    message: t('workToLose.reassignMessage'),
     details,
-    confirmLabel: t('detail.reassign'),
+    confirmLabel: t('workToLose.reassign'),
     danger: true,
   });
 }
 
-/** Asks only if the edit would wipe ticks: by a change of buyer, or of items already bought. */
+/** Asks only if the edit would clear something: by a change of buyer, or of items already bought. */
 export async function confirmEdit(task: Task, edit: EditTaskInput): Promise<boolean> {
   const { buyerId = task.buyerId, changeItems = [], removeItemIds = [] } = edit;
   if (buyerId !== task.buyerId) return confirmReassign(task);
   const reworded = changeItems.filter((change) => WORDING_FIELDS.some((field) => field in change));
   const touched = new Set([...removeItemIds, ...reworded.map(({ id }) => id)]);
-  const details = workNotice(
-    task,
-    task.items.filter(({ id }) => touched.has(id)),
-    null,
-  );
+  const purchases = purchasesIn(task.items.filter(({ id }) => touched.has(id)));
+  const details = noticeOf(task, purchases, 'owner');
   if (!details) return true;
   return confirm({
-    title: t('editor.boughtTitle'),
-    message: t('editor.boughtMessage'),
+    title: t('workToLose.editTitle'),
+    message: t('workToLose.editMessage'),
     details,
-    confirmLabel: t('editor.saveAnyway'),
+    confirmLabel: t('workToLose.saveAnyway'),
     danger: true,
   });
 }

@@ -1,49 +1,54 @@
-import { LIMITS, type Task } from '@errand/core';
+import { LIMITS } from '@errand/core';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { useOffline } from '@/lib/api/client';
 import { fieldsOf } from '@/lib/api/failure';
 import { clearFieldDrafts, useFieldDraft } from '@/lib/editor/use-draft';
+import { useFormat } from '@/lib/format';
 import { moveTask } from '@/lib/server-data/task-actions';
-import { useTaskWords } from '@/lib/task-words';
 
 import { AppText } from '../kit/app-text';
 import { Button } from '../kit/button';
 import { FailureNotice } from '../kit/callout';
 import { TextField } from '../kit/text-field';
-import { useSheetMove } from './use-sheet-move';
+import { workToLose } from '../tasks/work-to-lose';
+import { useSheetMove, type TaskSheetProps } from './use-sheet-move';
 
-export function QueryForm({ opened, close }: { opened: Task; close: () => void }): ReactNode {
+export function QueryForm({ opened, close }: TaskSheetProps): ReactNode {
   const { t } = useTranslation();
-  const words = useTaskWords();
+  const format = useFormat();
   const offline = useOffline();
   const [queryReason, setReason] = useFieldDraft(opened.id, 'queryReason');
   const { task, move } = useSheetMove(opened, close, async (seen) => {
     await moveTask(seen, { to: 'open', queryReason });
     clearFieldDrafts(opened.id, 'queryReason');
   });
+  const { buyer } = task;
+  const amount = format.amount(task.totalMinor ?? 0, task.currency);
+  const label = t(buyer ? 'query.send' : 'query.reopen');
   return (
     <>
       <AppText>
-        {t('query.intro', {
-          name: words.who(task.buyer),
-          amount: words.total(task) || words.total(opened),
-        })}
+        {buyer
+          ? t('query.intro', { name: buyer.displayName, amount })
+          : t('query.introAlone', { amount })}
       </AppText>
+      {!buyer && workToLose(task, 'owner')}
       <TextField
         label={t('query.reason')}
         value={queryReason}
         onChangeText={setReason}
         fault={fieldsOf(move.error).queryReason}
         limit={LIMITS.queryReason}
+        autoFocus
         multiline
         numberOfLines={2}
       />
       <FailureNotice error={move.error} />
       <Button
-        label={t('query.send')}
-        blockedBy={offline && t('detail.offline.query')}
+        label={label}
+        blockedBy={offline && t('steps.offline', { step: label })}
         busy={move.isPending}
         onPress={move.mutate}
       />

@@ -8,6 +8,11 @@ import { heldTask } from '@/lib/server-data/task-cache';
 
 import { useSheetMutation } from '../shell/use-sheet-mutation';
 
+export interface TaskSheetProps {
+  opened: Task;
+  close: () => void;
+}
+
 /**
  * A change of status made from a sheet. The sheet goes on showing, and the request names, the task
  * as it was when the sheet opened; only a refusal moves both on to what is new.
@@ -15,7 +20,7 @@ import { useSheetMutation } from '../shell/use-sheet-mutation';
 export function useSheetMove<Input = void>(
   opened: Task,
   close: () => void,
-  run: (seen: Task, input: Input) => Promise<void>,
+  run: (seen: Task, input: Input) => Promise<unknown>,
 ): { task: Task; move: UseMutationResult<unknown, Error, Input> } {
   const [task, setTask] = useState(opened);
   const lost = useQuery({ ...queries.task(opened.id), enabled: false }).data === null;

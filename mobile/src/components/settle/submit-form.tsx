@@ -1,32 +1,30 @@
-import { formatAmountForInput, LIMITS, parseAmount, type Task } from '@errand/core';
+import { dueOf, LIMITS, type Task } from '@errand/core';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { amountText, readAmount, suggestedTotal } from '@/lib/amounts';
 import { useOffline } from '@/lib/api/client';
 import { fieldsOf } from '@/lib/api/failure';
 import { clearFieldDrafts, useFieldDraft } from '@/lib/editor/use-draft';
-import { useFormat, useLanguage } from '@/lib/format';
+import { useFormat } from '@/lib/format';
 import { submitTotal } from '@/lib/server-data/task-actions';
-import { lastClaim } from '@/lib/task-words';
 
-import { AppText } from '../kit/app-text';
 import { Button } from '../kit/button';
 import { FailureNotice } from '../kit/callout';
 import { TextField } from '../kit/text-field';
-import { NotBought } from './money-cards';
-import { useSheetMove } from './use-sheet-move';
+import { AmountField } from './amount-field';
+import { NotBought, SubmitFigures } from './figures';
+import { useSheetMove, type TaskSheetProps } from './use-sheet-move';
 
-export function SubmitForm({ opened, close }: { opened: Task; close: () => void }): ReactNode {
+export function SubmitForm({ opened, close }: TaskSheetProps): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
-  const language = useLanguage();
   const offline = useOffline();
   const { id, currency, owner } = opened;
-  const claimed = lastClaim(opened.events, opened.buyerId);
   const [typed, setTyped] = useFieldDraft(
     id,
     'total',
-    claimed === null ? '' : formatAmountForInput(claimed, currency, language),
+    amountText(suggestedTotal(opened), currency),
   );
   const [note, setNote] = useFieldDraft(id, 'receiptNote');
   const [tried, setTried] = useState(false);
@@ -36,33 +34,37 @@ export function SubmitForm({ opened, close }: { opened: Task; close: () => void 
     clearFieldDrafts(id, 'total', 'receiptNote');
   });
 
-  const amount = parseAmount(typed, currency);
-  const understood = amount.ok ? format.amount(amount.minor, currency) : '';
-  const refusal =
-    !amount.ok &&
-    t(`amount.${amount.reason}`, { currency, most: format.amount(LIMITS.totalMinor, currency) });
+  const amount = readAmount(typed, currency, 'total');
+  const totalMinor = amount.ok ? amount.minor : null;
+  const understood = totalMinor === null ? '' : format.amount(totalMinor, currency);
+  const asTyped: Task = { ...task, totalMinor, dueMinor: dueOf({ ...task, totalMinor }) };
+  const plain = task.pricedMinor === 0 && task.advanceMinor === null;
 
   function submit(): void {
     setTried(true);
-    if (amount.ok && !move.isPending) move.mutate(amount.minor);
+    if (totalMinor !== null && !move.isPending) move.mutate(totalMinor);
   }
 
   return (
     <>
-      <TextField
+      <AmountField
+        kind="total"
+        currency={currency}
         label={t('submit.total')}
-        variant="display"
+        labelHidden
+        autoFocus
+        quiet
         value={typed}
         onChangeText={setTyped}
         onSubmitEditing={submit}
-        // Half-typed amounts are often unreadable, so the reason turns red only on submitting.
-        fault={tried && refusal ? { message: refusal } : undefined}
-        hint={refusal || t('submit.willBeAsked', { name: owner.displayName, amount: understood })}
-        inputMode="decimal"
-        after={<AppText variant="strong">{currency}</AppText>}
+        tried={tried}
+        hint={plain ? t('submit.willBeAsked', { name: owner.displayName, amount: understood }) : ''}
       />
+      <SubmitFigures task={asTyped} />
       <TextField
         label={t('submit.receiptNote')}
+        labelHidden
+        placeholder={t('submit.receiptNote')}
         value={note}
         onChangeText={setNote}
         fault={fieldsOf(move.error).receiptNote}
@@ -71,8 +73,8 @@ export function SubmitForm({ opened, close }: { opened: Task; close: () => void 
       <NotBought task={task} />
       <FailureNotice error={move.error} />
       <Button
-        label={understood ? t('submit.confirm', { amount: understood }) : t('detail.submit')}
-        blockedBy={offline && t('detail.offline.submit')}
+        label={understood ? t('submit.confirm', { amount: understood }) : t('steps.submit')}
+        blockedBy={offline && t('steps.submitOffline')}
         busy={move.isPending}
         onPress={submit}
       />

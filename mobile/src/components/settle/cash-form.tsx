@@ -1,0 +1,64 @@
+import { useState, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { amountText, readAmount } from '@/lib/amounts';
+import { useOffline } from '@/lib/api/client';
+import { useFormat } from '@/lib/format';
+import { editTask } from '@/lib/server-data/task-actions';
+import { nameOf } from '@/lib/task-words';
+
+import { Button } from '../kit/button';
+import { FailureNotice } from '../kit/callout';
+import { AmountField } from './amount-field';
+import { useSheetMove, type TaskSheetProps } from './use-sheet-move';
+
+export function CashForm({ opened, close }: TaskSheetProps): ReactNode {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const offline = useOffline();
+  const { currency } = opened;
+  const [typed, setTyped] = useState(() => amountText(opened.advanceMinor, currency));
+  const [tried, setTried] = useState(false);
+  const { task, move } = useSheetMove(opened, close, (seen, advanceMinor: number | null) =>
+    editTask(seen.id, { advanceMinor }),
+  );
+  const amount = readAmount(typed, currency, 'cash');
+  const minor = amount.ok ? amount.minor : null;
+  const blockedBy = offline && t('sync.needsConnection');
+
+  function save(): void {
+    setTried(true);
+    if (amount.ok && !move.isPending) move.mutate(amount.minor);
+  }
+
+  return (
+    <>
+      <AmountField
+        kind="cash"
+        currency={currency}
+        label={t('cash.title')}
+        labelHidden
+        autoFocus
+        value={typed}
+        onChangeText={setTyped}
+        onSubmitEditing={save}
+        tried={tried}
+        hint={t('cash.hint', { name: nameOf(task.buyer) })}
+      />
+      <FailureNotice error={move.error} />
+      <Button
+        label={
+          minor === null
+            ? t('common.save')
+            : t('cash.save', { amount: format.amount(minor, currency) })
+        }
+        blockedBy={blockedBy}
+        busy={move.isPending}
+        onPress={save}
+      />
+      {task.advanceMinor !== null && !offline && (
+        <Button look="quiet" label={t('cash.remove')} onPress={() => move.mutate(null)} />
+      )}
+    </>
+  );
+}

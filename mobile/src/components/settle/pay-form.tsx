@@ -1,0 +1,42 @@
+import { directionOf } from '@errand/core';
+import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { useOffline } from '@/lib/api/client';
+import { moveTask } from '@/lib/server-data/task-actions';
+
+import { AppText } from '../kit/app-text';
+import { Button, ButtonRow, inButtonRow } from '../kit/button';
+import { FailureNotice } from '../kit/callout';
+import { NotBought, TotalFigures } from './figures';
+import { useSheetMove, type TaskSheetProps } from './use-sheet-move';
+
+export function PayForm({ opened, close }: TaskSheetProps): ReactNode {
+  const { t } = useTranslation();
+  const offline = useOffline();
+  const { task, move } = useSheetMove(opened, close, (seen) => moveTask(seen, { to: 'paid' }));
+  return (
+    <>
+      <TotalFigures task={task} />
+      <AppText>{t('pay.message')}</AppText>
+      <NotBought task={task} />
+      <FailureNotice error={move.error} />
+      <ButtonRow>
+        <Button
+          look="secondary"
+          label={t('common.cancel')}
+          blockedBy={move.isPending && t('common.sending')}
+          onPress={close}
+          style={inButtonRow}
+        />
+        <Button
+          label={t(`pay.confirm.${directionOf(task.dueMinor ?? 0)}`)}
+          blockedBy={offline && !move.isPending && t('sync.needsConnection')}
+          busy={move.isPending}
+          onPress={move.mutate}
+          style={inButtonRow}
+        />
+      </ButtonRow>
+    </>
+  );
+}
