@@ -51,13 +51,14 @@ export async function write<Result>(
   { store, now, config, publish }: Context,
   me: Caller,
   work: (tx: Writing) => Promise<Result>,
+  lane?: string,
 ): Promise<Result> {
   const { generation } = store;
   let news: News[] = [];
   const result = await store.write((db) => {
     news = []; // A transaction that is tried again starts with nothing to tell.
     return work({ db, me, now: now(), generation, hasQuotas: config.RATE_LIMITS, news });
-  });
+  }, lane);
   publish(news);
   return result;
 }

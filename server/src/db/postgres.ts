@@ -1,62 +1,91 @@
-import { setTimeout as sleep } from 'node:timers/promises';
+import { setImmediate as nextTurn, setTimeout as sleep } from 'node:timers/promises';
 
-import { Kysely, PostgresDialect } from 'kysely';
-import pg from 'pg';
+import type pg from 'pg';
 
+import { createPool, kyselyOn, kyselyOnClient, senderOn, type Send } from './postgres-connection';
+import { sharedTransactions } from './shared-transactions';
 import { codeOf, type Engine, type Work } from './store';
-import type { Tables } from './tables';
 
-// A deadlock, or a key that another transaction added or removed after this one had looked. The
-// next try sees what the other did, and gives the right answer.
-const LOST_A_RACE = ['40P01', '23505', '23503'];
-const MOST_TRIES = 6;
+const BEGIN_READ = 'begin isolation level repeatable read read only';
+// A write does not wait for a locked row on a connection that others need: it leaves, and returns.
+const BEGIN_WRITE = 'begin isolation level read committed; set local lock_timeout = 25';
 
-const numbers = new pg.TypeOverrides();
-numbers.setTypeParser(pg.types.builtins.INT8, Number);
-numbers.setTypeParser(pg.types.builtins.NUMERIC, Number);
+// A row that is locked (PostgreSQL sometimes reports that as a cancellation), or a deadlock.
+const BLOCKED = ['55P03', '57014', '40P01'];
+const LONGEST_WAIT_MS = 6000;
+// A key that another transaction added or removed after this one had looked. The next try sees
+// what the other did, and gives the right answer.
+const LOST_A_RACE = ['23505', '23503'];
+const MOST_RACES = 6;
 
-export function connectionOptions(url: string): pg.ClientConfig {
-  return {
-    connectionString: url,
-    connectionTimeoutMillis: 5000,
-    keepAlive: true,
-    keepAliveInitialDelayMillis: 10_000,
-    types: numbers,
+async function transact<Result>(pool: pg.Pool, begin: string, work: Work<Result>): Promise<Result> {
+  const client = await pool.connect();
+  let isBroken = false;
+  try {
+    await client.query(begin);
+    const result = await work(kyselyOnClient(client));
+    await client.query('commit');
+    return result;
+  } catch (error) {
+    await client.query('rollback').catch(() => (isBroken = true));
+    throw error;
+  } finally {
+    client.release(isBroken);
+  }
+}
+
+/** Lends one connection to all the lone queries of a turn of the event loop. */
+function senderByTurns(pool: pg.Pool): Send {
+  let turn: { client: Promise<pg.PoolClient>; replies: Promise<unknown>[] } | undefined;
+
+  function begin(): NonNullable<typeof turn> {
+    const replies: Promise<unknown>[] = [];
+    const client = nextTurn().then(() => {
+      turn = undefined;
+      return pool.connect();
+    });
+    client.then(
+      (lent) => Promise.all(replies).then(() => lent.release(), lent.release),
+      () => {}, // Each query's caller hears of it.
+    );
+    return { client, replies };
+  }
+
+  return (query) => {
+    turn ??= begin();
+    const reply = turn.client.then((lent) => senderOn(lent)(query));
+    turn.replies.push(reply);
+    return reply;
   };
 }
 
-/** A broken connection fails its query and leaves the pool; unheard, it would end the process. */
-export function createPool(url: string, max: number): pg.Pool {
-  const ignore = (): void => {};
-  return new pg.Pool({ ...connectionOptions(url), max })
-    .on('error', ignore)
-    .on('connect', (client) => client.on('error', ignore));
-}
-
 export function openPostgres(url: string): Engine {
-  const db = new Kysely<Tables>({ dialect: new PostgresDialect({ pool: createPool(url, 10) }) });
+  const pool = createPool(url, { max: 10, pipeline: true });
+  const db = kyselyOn(pool, senderByTurns(pool));
 
-  async function write<Result>(work: Work<Result>, tries = 1): Promise<Result> {
-    try {
-      return await db.transaction().setIsolationLevel('read committed').execute(work);
-    } catch (error) {
-      if (tries === MOST_TRIES || !LOST_A_RACE.includes(codeOf(error))) throw error;
-      await sleep(Math.random() * 10 * tries);
-      return write(work, tries + 1);
+  async function writeAlone<Result>(work: Work<Result>): Promise<Result> {
+    const deadline = performance.now() + LONGEST_WAIT_MS;
+    for (let tries = 1, races = 0; ; tries++) {
+      try {
+        return await transact(pool, BEGIN_WRITE, work);
+      } catch (error) {
+        const code = codeOf(error);
+        const mayRetry = BLOCKED.includes(code)
+          ? performance.now() < deadline
+          : LOST_A_RACE.includes(code) && ++races < MOST_RACES;
+        if (!mayRetry) throw error;
+        await sleep(Math.random() * Math.min(5 * 2 ** tries, 1000));
+      }
     }
   }
+  const writeShared = sharedTransactions((work) => transact(pool, BEGIN_WRITE, work), writeAlone);
 
   return {
     name: 'postgres',
     db,
-    read: (work) =>
-      db
-        .transaction()
-        .setIsolationLevel('repeatable read')
-        .setAccessMode('read only')
-        .execute(work),
-    write: (work) => write(work),
+    read: (work) => transact(pool, BEGIN_READ, work),
+    write: (work, lane) => (lane === undefined ? writeAlone(work) : writeShared(work, lane)),
     scrub: async () => {}, // Autovacuum reclaims deleted rows.
-    close: () => db.destroy(),
+    close: () => pool.end(),
   };
 }

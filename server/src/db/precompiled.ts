@@ -1,6 +1,5 @@
-import type { Compilable, CompiledQuery, Updateable } from 'kysely';
+import type { Compilable, CompiledQuery, DialectAdapter, Updateable } from 'kysely';
 
-import { EmbeddedAdapter } from './sqlite-dialect';
 import type { Db } from './store';
 import type { Tables } from './tables';
 
@@ -10,9 +9,16 @@ const placeholders = new Proxy({}, { get: (_, name: string) => MARK + name });
 
 export type Precompiled<Values, Row> = (db: Db, values: Values) => Row[] | Promise<Row[]>;
 
+export type Statement = (parameters: unknown[]) => unknown[] | Promise<unknown[]>;
+
+/** Each engine's own way to a prepared statement. Kysely's costs more than the query does. */
+export interface PreparingAdapter {
+  prepare(sql: string): Statement;
+}
+
 function toRunner<Values, Row>(
   query: CompiledQuery<Row>,
-  adapter: object,
+  adapter: PreparingAdapter,
 ): Precompiled<Values, Row> {
   const names = query.parameters.map((parameter) =>
     typeof parameter === 'string' && parameter.startsWith(MARK)
@@ -21,16 +27,8 @@ function toRunner<Values, Row>(
   );
   const bind = (values: Values): unknown[] =>
     names.map((name, index) => (name ? values[name] : query.parameters[index]));
-
-  if (!(adapter instanceof EmbeddedAdapter)) {
-    return async (db, values) =>
-      (await db.executeQuery<Row>({ ...query, parameters: bind(values) })).rows;
-  }
-  // Kysely's way to a connection costs more than SQLite takes to answer one of these.
-  const statement = adapter.database.prepare(query.sql);
-  return statement.reader
-    ? (_db, values) => statement.all(bind(values)) as Row[]
-    : (_db, values) => (statement.run(bind(values)), []);
+  const statement = adapter.prepare(query.sql);
+  return (_db, values) => statement(bind(values)) as Row[] | Promise<Row[]>;
 }
 
 /**
@@ -42,7 +40,7 @@ export function precompiled<Values extends object, Row>(
 ): Precompiled<Values, Row> {
   const runners = new WeakMap<object, Precompiled<Values, Row>>();
   return (db, values) => {
-    const { adapter } = db.getExecutor();
+    const adapter = db.getExecutor().adapter as DialectAdapter & PreparingAdapter;
     let run = runners.get(adapter);
     if (!run) {
       run = toRunner(build(db, placeholders as Values).compile(), adapter);

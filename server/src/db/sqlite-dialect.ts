@@ -8,9 +8,18 @@ import {
   type SqliteDatabase,
 } from 'kysely';
 
-export class EmbeddedAdapter extends SqliteAdapter {
-  constructor(readonly database: SqliteDatabase) {
+import type { PreparingAdapter, Statement } from './precompiled';
+
+class EmbeddedAdapter extends SqliteAdapter implements PreparingAdapter {
+  constructor(private readonly database: SqliteDatabase) {
     super();
+  }
+
+  prepare(sql: string): Statement {
+    const statement = this.database.prepare(sql);
+    return statement.reader
+      ? (parameters) => statement.all(parameters)
+      : (parameters) => (statement.run(parameters), []);
   }
 
   override get supportsTransactionalDdl(): boolean {

@@ -14,8 +14,11 @@ export interface Engine {
   db: Db;
   /** Runs on one consistent view of committed data. */
   read<Result>(work: Work<Result>): Promise<Result>;
-  /** Runs atomically, perhaps more than once, and resolves when the result is on disk. */
-  write<Result>(work: Work<Result>): Promise<Result>;
+  /**
+   * Runs atomically, perhaps more than once, and resolves when the result is on disk. Small work
+   * may name a lane, which promises that it changes no row that work in another lane changes.
+   */
+  write<Result>(work: Work<Result>, lane?: string): Promise<Result>;
   /** Removes from the files what has been deleted from the tables, where the engine can. */
   scrub(): Promise<void>;
   close(): Promise<void>;

@@ -63,8 +63,8 @@ export async function serveApi(api: FastifyInstance, context: Context): Promise<
   api.decorateRequest('read', function (work) {
     return read(context, this.caller, work);
   });
-  api.decorateRequest('write', function (work) {
-    return write(context, this.caller, work);
+  api.decorateRequest('write', function (work, lane) {
+    return write(context, this.caller, work, lane);
   });
   for (const url of ['', '/*']) {
     api.all(url, { schema: { hide: true } }, (request, reply) =>

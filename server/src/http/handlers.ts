@@ -9,7 +9,7 @@ declare module 'fastify' {
   interface FastifyRequest {
     caller: Caller;
     read<Result>(work: (view: Reading) => Promise<Result>): Promise<Result>;
-    write<Result>(work: (tx: Writing) => Promise<Result>): Promise<Result>;
+    write<Result>(work: (tx: Writing) => Promise<Result>, lane?: string): Promise<Result>;
   }
 }
 

@@ -3,12 +3,12 @@ import type { FastifyBaseLogger } from 'fastify';
 import pg from 'pg';
 import type { Server } from 'socket.io';
 
-import { connectionOptions, createPool } from '../db/postgres';
+import { connectionOptions, createPool } from '../db/postgres-connection';
 import { SERVER_CONNECTION } from '../db/store';
 import type { News } from './news';
 
-// So many always fit one NOTIFY. More could go by the adapter's table, and arrive out of order.
-const NEWS_PER_MESSAGE = 6;
+// So much fits one NOTIFY. More would go by the adapter's table, and could arrive out of order.
+const MESSAGE_BYTES = 7500;
 const RETRY_MS = 1000;
 
 export interface Cluster {
@@ -25,7 +25,7 @@ interface Local {
 
 /** Links this instance to the others on the database. Resolves once it hears them. */
 export async function joinCluster(io: Server, url: string, local: Local): Promise<Cluster> {
-  const sender = createPool(url, 1); // One connection keeps the messages in order.
+  const sender = createPool(url, { max: 1 }); // One connection keeps the messages in order.
   let closed = false;
   let retry: NodeJS.Timeout | undefined;
   let onListening: () => void;
@@ -63,13 +63,28 @@ export async function joinCluster(io: Server, url: string, local: Local): Promis
   io.on('news', local.deliver).on('resync', local.resync);
   await listening;
 
+  const unsent: News[] = [];
+  function flush(): void {
+    let [message, size]: [News[], number] = [[], 0];
+    for (const news of unsent.splice(0)) {
+      const bytes = Buffer.byteLength(JSON.stringify(news)) + 1;
+      if (size + bytes > MESSAGE_BYTES) {
+        io.serverSideEmit('news', message);
+        [message, size] = [[], 0];
+      }
+      message.push(news);
+      size += bytes;
+    }
+    if (message.length > 0) io.serverSideEmit('news', message);
+  }
+
   return {
     share(news) {
-      for (let start = 0; start < news.length; start += NEWS_PER_MESSAGE) {
-        io.serverSideEmit('news', news.slice(start, start + NEWS_PER_MESSAGE));
-      }
+      if (unsent.length === 0 && news.length > 0) setImmediate(flush);
+      for (const one of news) unsent.push(one);
     },
     async close() {
+      flush();
       closed = true;
       clearTimeout(retry);
       // This query waits behind the messages that are still to be sent.
