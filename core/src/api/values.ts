@@ -21,5 +21,6 @@ export const errorBody = z.object({
     message: text,
     fields: z.record(text, z.enum(FIELD_CODES)).optional(),
     reason: text.optional(),
+    retryAfterSeconds: count.optional(),
   }),
 });
