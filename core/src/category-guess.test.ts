@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { proposeCategory } from './category-guess';
-import { CATEGORY_WORDS } from './category-words';
+import { proposeCategory, shelvesOf } from './category-guess';
+import { AISLE_WORDS } from './category-words';
 
 // Model-labelled.
 const NAMES = {
@@ -30,9 +30,13 @@ test('proposes a category from the word list', () => {
 });
 
 test('finds every listed word under its own category', () => {
-  for (const [category, words] of Object.entries(CATEGORY_WORDS)) {
-    for (const word of words.trim().split(/\s+/)) {
-      assert.equal(proposeCategory([word.replace('_', ' ')], []), category, word);
+  for (const [category, aisles] of Object.entries(AISLE_WORDS)) {
+    for (const word of Object.values(aisles).join(' ').trim().split(/\s+/)) {
+      const shelves = shelvesOf(word.replace('_', ' '));
+      assert.ok(
+        shelves.some((shelf) => shelf.category === category),
+        word,
+      );
     }
   }
 });

@@ -1,6 +1,7 @@
-import { withoutBullet } from './decorations';
+import { anyOf } from '../number-words';
+import { isTicked, withoutBullet } from './decorations';
 import { isUnit, readMeasure, withLatinDigits } from './measures';
-import { COLUMN_HEADINGS } from './words';
+import { COLUMN_HEADINGS, TICK_HEADINGS } from './words';
 
 export type Field = keyof typeof COLUMN_HEADINGS;
 /** Which cell of a row holds each field. */
@@ -11,6 +12,8 @@ const LONGEST_HEADING = 50;
 const HEADINGS = Object.entries(COLUMN_HEADINGS).flatMap(([field, words]) =>
   words.map((word) => [field as Field, new RegExp(`^${word}$`, 'i')] as const),
 );
+
+const TICK_HEADING = new RegExp(`^${anyOf(TICK_HEADINGS)}?\\ufe0f?\\??$`, 'i');
 
 export function isNumeric(cell = ''): boolean {
   return /^[\d.,/¼-¾]+$/.test(withLatinDigits(cell));
@@ -25,16 +28,34 @@ export function isFilled(cell: string): boolean {
   return /[\d၀-၉]/.test(cell) || !/^(?:true|false|)$/i.test(withoutBullet(cell));
 }
 
+/** Whether a column under this heading, or under none, can be one of tick boxes. */
+export function isTickHeading(heading = ''): boolean {
+  return TICK_HEADING.test(heading);
+}
+
+/** Whether a cell says that its row has been bought. Under a heading such as "Done", so does "yes". */
+export function isTickedCell(cell: string, heading = ''): boolean {
+  if (!isTickHeading(heading)) return false;
+  return (heading ? /^(?:true|yes|y|x)$/i : /^true$/i).test(cell) || isTicked(cell);
+}
+
+/** Whether a label is one that the reader knows as a column's heading. */
+export function isKnownHeading(cell: string): boolean {
+  return isTickHeading(cell) || HEADINGS.some(([, heading]) => heading.test(labelOf(cell)));
+}
+
+function labelOf(cell: string): string {
+  return cell
+    .slice(0, LONGEST_HEADING)
+    .replace(/\(.*\)|[\s_*.:-]/g, ' ')
+    .replace(/ +/g, ' ')
+    .trim();
+}
+
 /** The columns that a header names, or null if the row is no header for the rows below it. */
 export function columnsNamedBy(row: string[], below: string[][]): Columns | null {
   if (row.length > MOST_COLUMNS || row.some(isNumeric)) return null;
-  const labels = row.map((cell) =>
-    cell
-      .slice(0, LONGEST_HEADING)
-      .replace(/\(.*\)|[\s_*.:-]/g, ' ')
-      .replace(/ +/g, ' ')
-      .trim(),
-  );
+  const labels = row.map(labelOf);
   const columns: Columns = {};
   for (const [field, heading] of HEADINGS) {
     const index = labels.findIndex((label) => heading.test(label));

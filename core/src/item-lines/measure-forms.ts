@@ -15,7 +15,7 @@ export const RANK = { worth: 0, bulk: 1, count: 2, times: 3 };
 export const LETTER = 'a-z\\u00c0-\\u00d6\\u00d8-\\u024f';
 const DECIMAL = '\\d+(?:[.,]\\d+)*';
 const FRACTION = '(?:\\d+(?: and | |-)?)?(?:[¼-¾⅓-⅞]|\\d+[/⁄]\\d+)';
-const RANGE = `${DECIMAL}(?: ?(?:[-–~]|to|or) ?${DECIMAL})?`;
+const RANGE = `${DECIMAL}(?: ?(?:[-–—~]|to|or) ?${DECIMAL})?`;
 const NUMERAL = `(?:${FRACTION}|${RANGE}|\\.\\d+)`;
 
 export const MY_ONES = anyOf(BURMESE_ONES.keys());
@@ -39,7 +39,7 @@ const PART = `(?: ?(?:${BURMESE_HALF}|ဝက်|အစိတ်သား|and a h
 const FIXED = anyOf(words.FIXED_MEASURES);
 const TIMES = '[x×*]';
 
-const STARTS = `(?<![${LETTER}\\d#$€£/'’+&@\\u1039]|\\d[-–.,:])`;
+const STARTS = `(?<![${LETTER}\\d#$€£/'’+&@\\u1039]|\\d[-–—.,:])`;
 const ENDS = `(?=$|[ ,;:)!။၊]|\\.(?!\\d)|[-–](?![${LETTER}\\d])|${anyOf(words.PARTICLES)})`;
 const NO_DIMENSION = `(?! ?${DECIMAL} ?(?:$|${TIMES}|mm|cm|in|ft|m\\b| (?!${UNIT})))`;
 const NO_UNIT_LIKE_NAME = `(?!${anyOf(words.UNIT_LIKE_NAMES)})`;
@@ -103,5 +103,5 @@ export const FORMS = [
   // eggs - 6, eggs: 6
   form(`(?<=\\D(?: [-–—]|[-–—] |[:=,]) ?)(${NUMERAL})(?=\\.?$| [-–—] )`, ['number'], RANK.count),
   // eggs 6, eggs-6, ကြက်ဥ၁၀
-  form(`(?<=[ က-ဿ]|[${LETTER}]{4}-)(\\d+(?:-\\d+)?)(?=\\.?$)`, ['number'], RANK.bulk),
+  form(`(?<=[ က-ဿ]|[${LETTER}]{4}-)(\\d+(?:[-–—]\\d+)?)(?=\\.?$)`, ['number'], RANK.bulk),
 ];

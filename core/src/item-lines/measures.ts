@@ -15,6 +15,7 @@ import {
   WORTH,
   type Parts,
 } from './measure-forms';
+import { WEB_ADDRESS } from './web-addresses';
 import { MODEL_LABELS, NOT_NUMBERS, NUMBER_LABELS } from './words';
 
 export interface Measure {
@@ -32,12 +33,11 @@ const LONGEST_MEASURE = 40;
 /** After a singular noun, a larger number is more often a strength, a model or a price. */
 const LARGEST_BARE_ENDING = 99;
 
-export const WEB_ADDRESS = /https?:\/\/\S*[^\s,;]/gi;
 const IS_BULK = new RegExp(`^${BULK}$`, 'i');
 const IS_WORTH = new RegExp(`^${WORTH}$`, 'i');
 const IS_UNIT = new RegExp(`^${UNIT}\\.?$`, 'i');
 const NUMBER_WORD = new RegExp(`\\d+|[a-z]+|${MY_SCALE}|${MY_ONES}`, 'g');
-const ROUGH_COUNT = /^(?:\d\d? ?(?:[-–~]|to|or) ?\d\d?|\d? ?[¼-¾⅓⅔]|[1-3]\/[2-4])$/;
+const ROUGH_COUNT = /^(?:\d\d? ?(?:[-–—~]|to|or) ?\d\d?|\d? ?[¼-¾⅓⅔]|[1-3]\/[2-4])$/;
 
 const labelAtEnd = (labels: string[]): RegExp =>
   new RegExp(`(?:^|[^${LETTER}])${anyOf(labels)}[.:-]? ?$`, 'i');

@@ -9,9 +9,16 @@ import { BURMESE_LINES, ENGLISH_LINES } from './lines.test-data';
 import { LISTS, TABLES } from './lists.test-data';
 import { NAMES } from './names.test-data';
 import { LONGEST_PASTE, parseItemLines, readItemList } from './parse-item-lines';
+import { groupBySection } from './sections';
 
 const SEEDED = { seed: 1, numRuns: 2000 };
-const item = (name, quantity = 1, unit = null, note = null) => ({ name, quantity, unit, note });
+const item = (name, quantity = 1, unit = null, note = null, section = null) => ({
+  name,
+  quantity,
+  unit,
+  note,
+  section,
+});
 
 const EXAMPLES = {
   'an item in English': ENGLISH_LINES,
@@ -55,10 +62,11 @@ test('a list is refused whole when the task has no room for it', () => {
   assert.deepEqual(readItemList('tea, 6 eggs', 2), {
     ok: true,
     items: [item('tea'), item('eggs', 6)],
+    leftOut: [],
   });
   assert.deepEqual(readItemList('tea, 6 eggs', 1), tooMany);
   assert.deepEqual(readItemList('tea\n'.repeat(20_000), LIMITS.items), tooMany);
-  assert.deepEqual(readItemList(' ', 0), { ok: true, items: [] });
+  assert.deepEqual(readItemList(' ', 0), { ok: true, items: [], leftOut: [] });
 });
 
 test('the largest table that a task can hold fits in one paste, and a longer paste is refused', () => {
@@ -129,7 +137,12 @@ test('no word or number of a line is lost', () => {
   const pairs = fc.array(fc.tuple(joiner, fc.constantFrom(...kept)), { maxLength: 7 });
   const property = fc.property(pairs, (rest) => {
     const text = `jam${rest.flat().join('')}`;
-    const read = parseItemLines(text).flatMap(Object.values).join(' ');
+    const read = groupBySection(parseItemLines(text))
+      .flatMap(({ section, items }) => [
+        section,
+        ...items.flatMap(({ name, quantity, unit, note }) => [name, quantity, unit, note]),
+      ])
+      .join(' ');
     for (const word of ['jam', ...kept]) {
       assert.equal(
         read.split(word).length,

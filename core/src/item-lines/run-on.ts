@@ -1,11 +1,13 @@
 import { anyOf } from '../number-words';
-import { readItem, withAside, type ItemLine } from './item';
-import { isUnit, LONGEST_ITEM, readMeasure, WEB_ADDRESS } from './measures';
-import { DESCRIPTIONS, REMARK_OPENERS } from './words';
+import { BRACKETS } from './brackets';
+import { readItem, withAside, type ItemWords } from './item';
+import { isUnit, LONGEST_ITEM, readMeasure } from './measures';
+import { WEB_ADDRESS } from './web-addresses';
+import { DESCRIPTIONS, REMARK_OPENERS, STRENGTHS } from './words';
 
 /** These keep their commas: brackets, quotes, numbers and web addresses. */
 const UNBROKEN = [
-  '[(（][^()（）]{0,200}[)）]',
+  BRACKETS,
   '(?<![^ ,;])"[^"]{1,200}"',
   '(?<=[0-9၀-၉ဝ])[,၊](?:[0-9၀-၉]|ဝဝ)',
   WEB_ADDRESS.source,
@@ -19,12 +21,17 @@ const BREAKS = [
 const UNBROKEN_OR_BREAK = new RegExp(`${UNBROKEN.join('|')}|(${BREAKS.join('|')})`, 'gi');
 
 const DESCRIPTION = anyOf(DESCRIPTIONS);
-const REMARK = new RegExp(
-  `^(?:${anyOf(REMARK_OPENERS)}(?: |[.!]*$)|${DESCRIPTION}(?:[ -]${DESCRIPTION})*$)`,
-  'i',
-);
+const SIZE = `[0-9၀-၉][0-9၀-၉.,]{0,9} ?${anyOf(STRENGTHS)}|size \\w{1,4}`;
+const QUALITY = `(?:${DESCRIPTION}|${SIZE})`;
+const QUALITIES = new RegExp(`^${QUALITY}(?:[ -]${QUALITY})*$`, 'i');
+const REMARK = new RegExp(`^(?:${anyOf(REMARK_OPENERS)}(?: |[.!]*$)|https?://\\S+$)`, 'i');
 
-function toPhrases(line: string): string[] {
+/** Whether a phrase says only how much or what kind, and so needs a name before it. */
+export function describesItem(phrase: string): boolean {
+  return readMeasure(phrase) !== undefined || QUALITIES.test(phrase.slice(0, LONGEST_ITEM));
+}
+
+export function toPhrases(line: string): string[] {
   const phrases: string[] = [];
   let start = 0;
   for (let match; (match = UNBROKEN_OR_BREAK.exec(line));) {
@@ -46,17 +53,17 @@ function toPhrases(line: string): string[] {
 }
 
 /** Whether a phrase only adds to the item before it, as in "rice, 5 kg, not broken". */
-function addsTo(item: ItemLine, phrase: string): boolean {
+function addsTo(item: ItemWords, phrase: string): boolean {
   if (phrase.length + (item.note?.length ?? 0) > LONGEST_ITEM) return false;
   const measure = readMeasure(phrase);
   // "6 rolls" after "2 buns" is an item of its own.
   if (measure) return item.quantity === 1 || !measure.unit || readItem(phrase).name === phrase;
-  return REMARK.test(phrase);
+  return REMARK.test(phrase) || QUALITIES.test(phrase);
 }
 
 /** Reads a line that may list several items between commas. */
-export function readRunOn(line: string): ItemLine[] {
-  const items: ItemLine[] = [];
+export function readRunOn(line: string): ItemWords[] {
+  const items: ItemWords[] = [];
   const phrases = toPhrases(line);
   for (let index = 0; index < phrases.length; index++) {
     let phrase = phrases[index] ?? '';

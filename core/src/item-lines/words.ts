@@ -89,6 +89,42 @@ export const TITLES = list(`
   ဝယ်(?:ခဲ့)?(?:ပေး)?ပါ
 `);
 
+/** After a number, these give a strength or a size: 2%, 500 mg. */
+export const STRENGTHS = list(
+  '% percent mg mcg iu w watts? v volts? mah mm cm inch(?:es)? gb gsm ply',
+);
+
+/** Greetings, thanks and a chat app's own lines. A line made only of these names nothing to buy. */
+export const SMALL_TALK = list(`
+  hi hello hey good_(?:morning|afternoon|evening) thanks?(?:_you)?(?:_(?:a_lot|so_much|very_much))?
+  many_thanks thx tq ty cheers ok(?:ay)? please pls plz bye love_you see_you(?:_(?:soon|later))?
+  that['’]?s_(?:all|it) xx+ sent_from_my_\\w+ <?(?:media|image|video|audio|sticker)_omitted>?
+  this_message_was_deleted (?:can|could)_you_(?:please_)?(?:buy|get|pick_up)(?:_(?:these|me))?
+  ကျေးဇူး(?:အများကြီး)?(?:တင်)?(?:ပါ)?(?:တယ်|ပဲ)? မင်္ဂလာပါ ဟုတ်ကဲ့(?:ပါ)? အိုကေ ဒါပဲ ဒါပါပဲ
+  ဝယ်ခဲ့(?:ပေး)?(?:ပါ)?(?:ဦး|အုံး)?
+`);
+
+/** These may follow small talk: "thanks mum", ကျေးဇူးပါနော်. */
+export const FORMS_OF_ADDRESS = list(`
+  mum mom dad son dear love darling all everyone guys again
+  နော် ရှင် ရှင့် ခင်ဗျာ ဗျ သား သမီး အမေ အဖေ
+`);
+
+/** Parts of a shop, and shops. Above other lines, one of these is a heading and not a thing. */
+export const SECTION_NAMES = list(`
+  produce fruits? veg veggies vegetables meats? seafood dairy bakery deli frozen pantry spices
+  (?:fruits?|meat|dairy)_(?:and|&)_[a-z]+ (?:dry|canned|tinned)_goods snacks drinks beverages
+  household cleaning toiletries stationery hardware medicines? pharmacy chemist market supermarket
+  groceries others? misc
+  ဟင်းသီးဟင်းရွက် အသီးအရွက် အသီးအနှံ သစ်သီး အသားငါး သားငါး အသား ကုန်ခြောက် ကုန်စုံ(?:ဆိုင်)? ဆေးဆိုင် ဈေး
+  စျေး အိမ်သုံး(?:ပစ္စည်း)? အခြား
+`);
+
+/** Headings of a table's column of tick boxes. */
+export const TICK_HEADINGS = list(
+  'done bought got(?:_it)? purchased checked ticked [✓✔✅☑] ဝယ်ပြီး ပြီး',
+);
+
 export const TOTAL_LABELS = list('(?:grand_|sub_?)?total စုစုပေါင်း');
 
 /** Column headings. Of two that fit the same field, the one listed first takes it. */
@@ -103,5 +139,6 @@ export const COLUMN_HEADINGS = {
   `),
   unit: list('units? uom unit_of_measure measure ယူနစ် ရေတွက်ပုံ အတိုင်းအတာ'),
   note: list('notes? remarks? comments? memo details? မှတ်ချက် မှတ်စု description'),
+  section: list('section aisle category department dept group ကဏ္ဍ အုပ်စု အမျိုးအစား'),
   serial: list('# no nr sr sr_no s/n sn s_no id စဉ် စဥ် အမှတ်စဉ် နံပါတ်'),
 };
