@@ -116,7 +116,7 @@ export function ItemEntry({
 
   function accept({ name, quantity, unit }: Suggestion): void {
     const measured = typed && (typed.quantity !== 1 || typed.unit !== null || typed.note !== null);
-    onAdd([measured ? { ...typed, name } : { name, quantity, unit, note: null }], value);
+    onAdd([measured ? { ...typed, name } : { name, quantity, unit, note: null, section: null }], value);
     if (value) input.current?.focus();
   }
 

@@ -1,10 +1,10 @@
-import { storedText, toLatinDigits, type ItemInput, type ItemLine } from '@errand/core';
+import { storedText, toLatinDigits, type ItemInput, type ItemWords } from '@errand/core';
 
 import { newId } from '../new-id';
 import type { DraftItem } from '../session/records';
 
 export function toDraftItem(
-  { name, quantity, unit, note }: ItemLine,
+  { name, quantity, unit, note }: ItemWords,
   id: string = newId(),
 ): DraftItem {
   return { id, name, quantity: String(quantity), unit: unit ?? '', note: note ?? '' };
@@ -17,7 +17,7 @@ function readQuantity(typed: string): number {
   return /^\d+$/.test(digits) ? Number(digits) : NaN;
 }
 
-export function toItemInput(item: DraftItem): ItemInput & ItemLine & { id: string } {
+export function toItemInput(item: DraftItem): ItemInput & ItemWords & { id: string } {
   return {
     id: item.id,
     name: storedText(item.name),
