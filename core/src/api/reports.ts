@@ -13,25 +13,55 @@ const DAY_MS = 86_400_000;
 type Span = { from: string; to: string };
 const length = ({ from, to }: Span): number => Date.parse(to) - Date.parse(from);
 
-const span = (bound: z.ZodType<string, string>): z.ZodType<Span, Span> =>
-  z
-    .object({ from: bound, to: bound })
-    .refine((range) => !(length(range) < 0), { path: ['to'], message: 'too_small' });
+const span = <Query extends z.ZodType<Span>>(query: Query): Query =>
+  query.refine((range) => !(length(range) < 0), { path: ['to'], message: 'too_small' });
 
-const days = span(day).refine((range) => !(length(range) >= LIMITS.calendarDays * DAY_MS), {
-  path: ['to'],
-  message: 'too_big',
-});
+const instants = z.object({ from: instant, to: instant });
+
+const days = span(z.object({ from: day, to: day, cursor: cursor.optional() })).refine(
+  (range) => !(length(range) >= LIMITS.calendarDays * DAY_MS),
+  {
+    path: ['to'],
+    message: 'too_big',
+  },
+);
+
+const MOST_MONTHS = 13;
+const monthBounds = z
+  .string()
+  .transform((list) => list.split(',', MOST_MONTHS + 2))
+  .pipe(
+    z
+      .array(instant)
+      .min(2)
+      .max(MOST_MONTHS + 1),
+  )
+  .refine((bounds) =>
+    bounds.slice(1).every((to, index) => length({ from: bounds[index]!, to }) > 0),
+  );
+
+function isTimeZone(timeZone: string): boolean {
+  try {
+    return Boolean(new Intl.DateTimeFormat('en', { timeZone }));
+  } catch {
+    return false;
+  }
+}
 
 const taskPage = z.object({ tasks: z.array(taskSummary), nextCursor: text.nullable() });
 const taskCount = z.object({ role: z.enum(ROLES), status, category, count });
-const dashboard = z.object({ counts: z.record(status, count), attention: z.array(task) });
+const dashboard = z.object({
+  counts: z.record(status, count),
+  attention: z.array(task).describe('Newest first.'),
+  attentionMore: count.describe('How many `attention` leaves out.'),
+});
 
 const balance = z.object({
-  role: z.enum(ROLES).describe("The user's role: an owner pays, a buyer is owed."),
+  role: z.enum(ROLES).describe("The user's role in these tasks."),
   person: person.nullable(),
   currency: text,
   totalMinor: count,
+  dueMinor: count.describe('What the owner pays. Below zero, what the buyer returns.'),
   taskCount: count,
 });
 
@@ -48,23 +78,44 @@ export const reportRoutes = {
   },
   'GET /tasks/counts': {
     summary: 'Count tasks by role, status and category',
-    query: taskFilter.pick({ paidFrom: true, paidTo: true }),
+    query: taskFilter.pick({ paidFrom: true, paidTo: true, currency: true }),
     reply: z.object({ counts: z.array(taskCount) }),
   },
   'GET /dashboard': { summary: 'Counts, and what needs attention', reply: dashboard },
   'GET /calendar': {
     summary: 'Tasks created, active or due in a range of days',
     query: days,
-    reply: z.object({ tasks: z.array(taskSummary) }),
+    reply: taskPage,
   },
   'GET /reports/categories': {
     summary: 'What the user paid per category',
-    query: span(instant),
+    query: span(instants),
     reply: z.object({ totals: z.array(categoryTotal) }),
+  },
+  'GET /reports/spending': {
+    summary: 'What the user paid per category, month by month',
+    description:
+      '`bounds` lists, with commas, the instants at which each month starts, and the end of the last.',
+    query: z.object({ bounds: monthBounds }),
+    reply: z.object({ months: z.array(z.object({ from: text, totals: z.array(categoryTotal) })) }),
   },
   'GET /reports/balances': {
     summary: 'What is to pay and owed, per person and currency',
+    description: 'Tasks on which the buyer returns cash have a balance of their own.',
     reply: z.object({ balances: z.array(balance) }),
+  },
+  'GET /reports/export.csv': {
+    summary: 'The tasks paid in a span of time, as owner or buyer',
+    query: span(
+      instants.extend({
+        timeZone: z
+          .string()
+          .refine(isTimeZone)
+          .optional()
+          .describe('For the dates, such as Asia/Yangon. Left out, UTC.'),
+      }),
+    ),
+    produces: 'text/csv',
   },
 } as const satisfies RouteTable;
 

@@ -6,6 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { openTask } from '@/lib/navigation';
 import { useFreshSummary } from '@/lib/server-data/use-task';
 import { isOverdue, useTaskWords } from '@/lib/task-words';
+import { useToday } from '@/lib/use-today';
 import { colors } from '@/theme';
 
 import { AppText, Caption } from '../kit/app-text';
@@ -24,11 +25,12 @@ export function WithDueDate({
   task: Pick<TaskSummary, 'dueDate' | 'status'>;
 }): ReactNode {
   const due = useTaskWords().due(task);
+  const today = useToday();
   return (
     <Caption>
       {lead}
       {due && ' · '}
-      {due && <Caption color={isOverdue(task) ? colors.coral : colors.muted}>{due}</Caption>}
+      {due && <Caption color={isOverdue(task, today) ? colors.coral : colors.muted}>{due}</Caption>}
     </Caption>
   );
 }

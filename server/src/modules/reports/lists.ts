@@ -1,5 +1,6 @@
 import {
   ROLES,
+  searchKey,
   STATUSES,
   type Role,
   type TaskCount,
@@ -9,61 +10,104 @@ import {
 import { sql } from 'kysely';
 
 import type { Reading } from '../../context';
-import { cutPage, olderThan, PAGE_SIZE, readCursor, type Cursor } from '../../db/paging';
+import { cutPage, olderThan, PAGE_SIZE, readCursor } from '../../db/paging';
 import { precompiledVariants } from '../../db/precompiled';
+import type { Db } from '../../db/store';
 import { unindexed } from '../../db/unindexed';
 import { presentSummaries } from '../tasks/present';
 import {
+  limitTo,
   paidSpan,
   paidWithin,
+  selectNewest,
   selectWithNames,
   tasksAs,
-  unionOf,
+  tasksWith,
+  type PageWanted,
   type PaidSpan,
   type TaskQuery,
 } from '../tasks/queries';
 
 /** `owner` and `buyer` hold the caller's id for each role that is wanted. */
-type Wanted = Pick<TaskFilter, 'status' | 'category'> &
-  Partial<Record<Role, string> & PaidSpan & Cursor> & { rows: number };
+type Wanted = Pick<TaskFilter, 'status' | 'category' | 'currency' | 'personId'> &
+  Partial<Record<Role, string> & PaidSpan> &
+  PageWanted;
 
-/** Splits a filter into runs that an index can each serve without reading the whole history. */
-function runsOf(tasks: TaskQuery, { status, category, paidFrom, paidTo }: Wanted): TaskQuery[] {
-  if (paidFrom !== undefined && paidTo !== undefined) {
-    if (status) tasks = tasks.where(unindexed('status'), '=', status);
-    if (category) tasks = tasks.where(unindexed('category'), '=', category);
-    return [paidWithin(tasks, { paidFrom, paidTo })];
-  }
-  if (category) tasks = tasks.where('category', '=', category);
-  return (status ? [status] : STATUSES).map((status) => tasks.where('status', '=', status));
+/** Keeps the tasks with these values, and leaves the choice of an index to other conditions. */
+function keepOnly(tasks: TaskQuery, values: Record<string, string | undefined>): TaskQuery {
+  return Object.entries(values).reduce(
+    (kept, [column, value]) => (value ? kept.where(unindexed(column), '=', value) : kept),
+    tasks,
+  );
 }
 
-const selectPage = precompiledVariants((db, wanted: Wanted) => {
-  // With a bare parameter as its limit, SQLite plans a query anew each time.
-  const newest = sql`order by "createdAt" desc, id desc limit cast(${wanted.rows} as integer)`;
-  const heads = ROLES.flatMap((role) => {
+/** Splits a filter into runs that an index can each serve without reading the whole history. */
+function runsOf(db: Db, wanted: Wanted): TaskQuery[] {
+  const { status, category, currency, personId, paidFrom, paidTo } = wanted;
+  const byStatus = (tasks: TaskQuery): TaskQuery[] =>
+    (status ? [status] : STATUSES).map((status) => tasks.where('status', '=', status));
+
+  return ROLES.flatMap((role) => {
     const id = wanted[role];
-    return id ? runsOf(tasksAs({ db, me: { id } }, role), wanted) : [];
-  }).map((run) =>
-    run.select(['id', 'createdAt']).where(olderThan(wanted, 'tasks')).modifyEnd(newest),
-  );
-  return selectWithNames(db, sql`(select id from ${unionOf(heads)} as heads ${newest})`);
-});
+    if (!id) return [];
+    const viewer = { db, me: { id } };
+    const mine = keepOnly(tasksAs(viewer, role), { currency });
+    if (paidFrom !== undefined && paidTo !== undefined) {
+      const person = { [role === 'owner' ? 'buyerId' : 'ownerId']: personId };
+      return paidWithin(keepOnly(mine, { status, category, ...person }), { paidFrom, paidTo });
+    }
+    if (personId)
+      return byStatus(keepOnly(tasksWith(viewer, role, personId), { category, currency }));
+    return byStatus(category ? mine.where('category', '=', category) : mine);
+  });
+}
+
+const selectPage = precompiledVariants((db, wanted: Wanted) =>
+  selectNewest(db, runsOf(db, wanted), wanted),
+);
+
+/** Reads the user's texts in order, and looks a task up only where its text matches. */
+const selectFound = precompiledVariants(
+  (db, wanted: Wanted & { userId: string; pattern: string }) => {
+    const lookUps = runsOf(db, wanted).map((run) =>
+      run.select('id').where('id', '=', sql.ref<string>('texts.id')),
+    );
+    const ids = db
+      .selectFrom('searchTexts as texts')
+      .select('id')
+      .where('userId', '=', wanted.userId)
+      .where(olderThan(wanted, 'texts'))
+      .where(
+        sql<boolean>`case when text like ${wanted.pattern} escape '!' then coalesce(${sql.join(lookUps)}, null) end is not null`,
+      )
+      .orderBy('createdAt', 'desc')
+      .orderBy('id', 'desc')
+      .modifyEnd(limitTo(wanted.rows));
+    return selectWithNames(db, ids);
+  },
+);
 
 export async function listTasks(
   view: Reading,
   filter: TaskFilter & { limit?: number; cursor?: string },
 ): Promise<TaskPage> {
-  const { role, status, category, cursor, limit = PAGE_SIZE } = filter;
-  const rows = await selectPage(view.db, {
-    owner: role === 'buyer' ? undefined : view.me.id,
-    buyer: role === 'owner' ? undefined : view.me.id,
+  const { role, status, category, currency, personId, cursor, limit = PAGE_SIZE } = filter;
+  const userId = view.me.id;
+  const wanted = {
+    owner: role === 'buyer' ? undefined : userId,
+    buyer: role === 'owner' ? undefined : userId,
     status,
     category,
+    currency,
+    personId,
     rows: limit + 1,
     ...paidSpan(filter),
     ...readCursor(cursor),
-  });
+  };
+  const text = searchKey(filter.q ?? '').replace(/[%_!]/g, '!$&');
+  const rows = await (text
+    ? selectFound(view.db, { ...wanted, userId, pattern: `%${text}%` })
+    : selectPage(view.db, wanted));
   const { page, nextCursor } = cutPage(rows, limit);
   return { tasks: presentSummaries(view, page), nextCursor };
 }
@@ -75,7 +119,9 @@ export async function countTasks(view: Reading, filter: TaskFilter): Promise<Tas
   const [status, category] = [column('status'), column('category')];
   const counts: TaskCount[] = [];
   for (const role of ROLES) {
-    const rows = await paidWithin(tasksAs(view, role), span)
+    const rows = await keepOnly(paidWithin(tasksAs(view, role), span), {
+      currency: filter.currency,
+    })
       .select((eb) => [status.as('status'), category.as('category'), eb.fn.countAll().as('count')])
       .groupBy([status, category])
       .orderBy(status)

@@ -1,19 +1,35 @@
 // The parts that lists and reports build their queries from.
 import type { Role, TaskFilter } from '@errand/core';
-import { sql, type Expression, type SelectQueryBuilder } from 'kysely';
+import { sql, type Expression, type RawBuilder, type SelectQueryBuilder } from 'kysely';
 
+import { olderThan, type Cursor } from '../../db/paging';
 import type { Db } from '../../db/store';
 import type { Tables, TaskRow } from '../../db/tables';
 import type { PartyNames } from './present';
 
 export type TaskQuery<Row = object> = SelectQueryBuilder<Tables, 'tasks', Row>;
 
+interface Viewer {
+  db: Db;
+  me: { id: string };
+}
+
 /** The caller's tasks in one role. Every list index of `tasks` starts with these columns. */
-export function tasksAs({ db, me }: { db: Db; me: { id: string } }, role: Role): TaskQuery {
+export function tasksAs({ db, me }: Viewer, role: Role): TaskQuery {
   const tasks = db.selectFrom('tasks');
   return role === 'owner'
     ? tasks.where('ownerId', '=', me.id).where('ownerDeleted', '=', 0)
     : tasks.where('buyerId', '=', me.id);
+}
+
+/** Those of them with one other person, in the form that only the index of pairs can serve. */
+export function tasksWith({ db, me }: Viewer, role: Role, personId: string): TaskQuery {
+  const tasks = db.selectFrom('tasks');
+  return role === 'owner'
+    ? tasks
+        .where((eb) => eb.and({ ownerId: me.id, buyerId: personId }))
+        .where(sql`"ownerDeleted" + 0`, '=', 0)
+    : tasks.where((eb) => eb.and({ ownerId: personId, buyerId: me.id }));
 }
 
 export interface PaidSpan {
@@ -39,6 +55,27 @@ export function paidWithin(tasks: TaskQuery, span: PaidSpan | undefined): TaskQu
 export function unionOf<Row>(queries: TaskQuery<Row>[]): Expression<Row> {
   const parts = queries.map((query) => sql`select * from ${query} as part`);
   return sql`(${sql.join(parts, sql` union all `)})`;
+}
+
+/** A bare parameter as its limit would make SQLite plan the query anew each time. */
+export function limitTo(rows: number): RawBuilder<unknown> {
+  return sql`limit cast(${rows} as integer)`;
+}
+
+export type PageWanted = Partial<Cursor> & { rows: number };
+
+/** One page of several runs, which may overlap. Each run gives only its own newest rows. */
+export function selectNewest(
+  db: Db,
+  runs: TaskQuery[],
+  page: PageWanted,
+): TaskQuery<TaskRow & PartyNames> {
+  const newest = sql`order by "createdAt" desc, id desc ${limitTo(page.rows)}`;
+  const heads = runs.map((run) =>
+    run.select(['id', 'createdAt']).where(olderThan(page, 'tasks')).modifyEnd(newest),
+  );
+  const merged = sql`(select distinct id, "createdAt" from ${unionOf(heads)} as heads ${newest})`;
+  return selectWithNames(db, sql`(select id from ${merged} as page)`);
 }
 
 /** The tasks with these ids, newest first. */
