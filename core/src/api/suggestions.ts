@@ -6,7 +6,9 @@ import type { RouteTable } from './route';
 import { item } from './task-shapes';
 import { category } from './values';
 
-const suggestion = item.pick({ name: true, quantity: true, unit: true }).extend({ category });
+const suggestion = item
+  .pick({ name: true, quantity: true, unit: true, section: true })
+  .extend({ category });
 
 export const suggestionRoutes = {
   'GET /suggestions': {

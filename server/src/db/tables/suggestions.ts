@@ -4,5 +4,5 @@ import type { ItemRow } from './tasks';
 
 export type SuggestionRow = Pick<
   ItemRow,
-  'nameKey' | 'name' | 'quantity' | 'unit' | 'position' | 'changedAt'
+  'nameKey' | 'name' | 'quantity' | 'unit' | 'section' | 'position' | 'changedAt'
 > & { userId: string; category: Category };

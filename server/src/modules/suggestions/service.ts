@@ -12,8 +12,9 @@ export function nameKeyOf(name: string): string {
 }
 
 /**
- * `suggestions` holds the caller's latest item of each name, so that reading it does not depend on
- * the size of their history. Call this with every item that was written, renamed or removed.
+ * `suggestions` holds the caller's latest item of each name, and the section that such an item last
+ * had, so that reading it does not depend on the size of their history. Call this with every item
+ * that was written, changed or removed.
  */
 export async function refreshSuggestions(
   { db, me }: Writing,
@@ -30,8 +31,12 @@ export async function refreshSuggestions(
     .execute();
   await sql`
     with names (key) as (values ${sql.join(keys.map((key) => sql`(${key})`))})
-    insert into suggestions ("userId", "nameKey", name, quantity, unit, category, position, "changedAt")
-    select "suggestTo", "nameKey", name, quantity, unit, category, position, "changedAt"
+    insert into suggestions ("userId", "nameKey", name, quantity, unit, category, position, "changedAt", section)
+    select "suggestTo", "nameKey", name, quantity, unit, category, position, "changedAt", (
+      select section from items as filed
+      where filed."suggestTo" = ${me.id} and filed."nameKey" = names.key and filed.section is not null
+      order by filed."changedAt" desc, filed.position desc limit 1
+    )
     from names
     join items on items.id = (
       select id from items where "suggestTo" = ${me.id} and "nameKey" = names.key
@@ -47,7 +52,7 @@ export function listSuggestions(
   const key = nameKeyOf(prefix ?? '');
   return db
     .selectFrom('suggestions')
-    .select(['name', 'quantity', 'unit', 'category'])
+    .select(['name', 'quantity', 'unit', 'category', 'section'])
     .where('userId', '=', me.id)
     .$if(key !== '', (query) =>
       query.where('nameKey', '>=', key).where('nameKey', '<=', key + LAST_CHARACTER),

@@ -18,8 +18,8 @@ test("suggestions are the owner's latest item of each name", async () => {
   const later = await owner.create({ items: [{ name: 'RICE', quantity: 5, unit: 'kg' }] });
   await owner.edit(later, { category: 'food' });
   assert.deepEqual(await suggest(owner), [
-    { name: 'RICE', quantity: 5, unit: 'kg', category: 'food' },
-    { name: 'Tea', quantity: 1, unit: null, category: 'grocery' },
+    { name: 'RICE', quantity: 5, unit: 'kg', category: 'food', section: null },
+    { name: 'Tea', quantity: 1, unit: null, category: 'grocery', section: null },
   ]);
   assert.deepEqual(await suggest(buyer), []);
 });
@@ -34,7 +34,7 @@ test('what is corrected or deleted is no longer suggested, and the one before re
   assert.deepEqual(await names(owner), ['Eggs', 'rice', 'Private']);
   for (const { id } of [task, closed]) await owner.delete(`/tasks/${id}`);
   assert.deepEqual(await suggest(owner), [
-    { name: 'Rice', quantity: 2, unit: null, category: 'grocery' },
+    { name: 'Rice', quantity: 2, unit: null, category: 'grocery', section: null },
   ]);
 });
 
@@ -55,4 +55,16 @@ test('a prefix ignores case, stays text, and reaches past the latest 200', async
   };
   for (const [q, expected] of Object.entries(found))
     assert.deepEqual(await names(owner, q), expected);
+});
+
+test('a measure is remembered, and so is the last section that a name had', async () => {
+  const owner = await signUp(url, 'Owner');
+  const filed = await owner.create({ items: [{ name: 'Pork', section: 'Market' }] });
+  await owner.create({ items: [{ name: 'pork', unit: '½ viss' }] });
+  const pork = { name: 'pork', quantity: 1, unit: '½ viss', category: 'grocery' };
+  assert.deepEqual(await suggest(owner), [{ ...pork, section: 'Market' }]);
+  await owner.edit(filed, { changeItems: [{ id: filed.items[0].id, section: 'Butcher' }] });
+  assert.deepEqual(await suggest(owner), [{ ...pork, section: 'Butcher' }]);
+  await owner.delete(`/tasks/${filed.id}`);
+  assert.deepEqual(await suggest(owner), [{ ...pork, section: null }]);
 });
