@@ -2,7 +2,7 @@ import type { Item, Mark, Person, Task } from '../api';
 import type { CheckOp, CreateTaskInput } from '../schemas/tasks';
 import { itemsAfter, newItem, wordsAfter, type Edit, type NewItem } from './edit';
 import { markAfter, markOf } from './mark';
-import { tallyOf } from './tally';
+import { countRow, tallyOf } from './tally';
 
 /** What each kind of op sends. Text in it is as its schema leaves it. */
 export interface OpPayloads {
@@ -18,8 +18,13 @@ export function withItems<Whole extends Task>(task: Whole, items: Item[]): Whole
 }
 
 function withRow(task: Task, itemId: string, markFor: (item: Item) => Mark): Task {
-  const marked = (item: Item): Item => (item.id === itemId ? { ...item, ...markFor(item) } : item);
-  return withItems(task, task.items.map(marked));
+  const index = task.items.findIndex((item) => item.id === itemId);
+  const before = task.items[index];
+  if (!before) return task;
+  const after = { ...before, ...markFor(before) };
+  const items = [...task.items];
+  items[index] = after;
+  return { ...task, ...countRow(countRow(task, before, -1), after, 1), items };
 }
 
 /** A task with one row's mark as the server has told it. */

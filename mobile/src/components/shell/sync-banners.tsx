@@ -1,75 +1,64 @@
-import Cloud from 'lucide-react-native/icons/cloud';
+import ChevronRight from 'lucide-react-native/icons/chevron-right';
+import CloudAlert from 'lucide-react-native/icons/cloud-alert';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
-import { useOffline } from '@/lib/api/client';
-import { useFormat } from '@/lib/format';
-import { droppedTicks, pendingOps } from '@/lib/session/records';
+import { useNetwork } from '@/lib/api/network';
+import { useConnection } from '@/lib/outbox/use-connection';
 import { colors, size, space, tones } from '@/theme';
 
 import { AppText } from '../kit/app-text';
-import { Callout } from '../kit/callout';
 import { layout } from '../kit/layout';
+import { Touchable } from '../kit/touchable';
+import { showNotSaved, useNotSavedCount } from '../outbox/not-saved';
 
-function ConnectionBanner({ offline }: { offline: boolean }): ReactNode {
+function ConnectionBanner(): ReactNode {
   const { t } = useTranslation();
-  const count = pendingOps.use((ops) => (offline ? Object.keys(ops).length : 0));
-  const [Icon, ink] = offline ? [CloudOff, colors.amber] : [Cloud, colors.muted];
+  const { state, count } = useConnection();
+  const Icon = state === 'offline' ? CloudOff : CloudAlert;
+  const texts =
+    state === 'offline'
+      ? { idle: t('sync.offline'), queued: t('sync.offlineWithChanges', { count }) }
+      : { idle: t('sync.stale'), queued: t('sync.waitingWithChanges', { count }) };
   return (
-    <View role="status" style={[layout.tightRow, styles.banner, offline && styles.offline]}>
-      <Icon size={18} color={ink} />
-      <AppText variant="small" color={ink} style={layout.fill}>
-        {count > 0
-          ? t('sync.offlineWithTicks', { count })
-          : t(offline ? 'sync.offline' : 'sync.online')}
+    <View role="status" style={[layout.tightRow, styles.banner, styles.connection]}>
+      <Icon size={18} color={colors.amber} />
+      <AppText variant="small" color={colors.amber} style={layout.fill}>
+        {count > 0 ? texts.queued : texts.idle}
       </AppText>
     </View>
   );
 }
 
-const REASONS = { wrong_status: 'movedOn', item_changed: 'listChanged' } as const;
-
-/** One notice per task, until it is dismissed. */
-function DroppedTickNotices(): ReactNode {
+function NotSavedBanner(): ReactNode {
   const { t } = useTranslation();
-  const format = useFormat();
-  const dropped = Object.entries(droppedTicks.use());
-  if (dropped.length === 0) return null;
-  const latestByTask = new Map(dropped.map(([, tick]) => [tick.taskId, tick]));
-
+  const count = useNotSavedCount();
+  if (count === 0) return null;
   return (
-    <ScrollView style={styles.notices} contentContainerStyle={styles.noticeList}>
-      {[...latestByTask.values()].map(({ taskId, taskTitle, reason }) => {
-        const ticks = dropped.filter(([, tick]) => tick.taskId === taskId);
-        const items = format.names([...new Set(ticks.map(([, tick]) => tick.itemName))]);
-        const why =
-          reason === 'wrong_status' || reason === 'item_changed' ? REASONS[reason] : 'taskLost';
-        return (
-          <Callout
-            key={taskId}
-            tone="red"
-            title={t('sync.dropped', { title: taskTitle })}
-            message={t(`sync.droppedBecause.${why}`, { items })}
-            action={{
-              label: t('common.ok'),
-              run: () => void droppedTicks.remove(ticks.map(([id]) => id)),
-            }}
-          />
-        );
-      })}
-    </ScrollView>
+    <Touchable
+      role="button"
+      onPress={showNotSaved}
+      style={[layout.tightRow, styles.banner, styles.notSaved]}
+    >
+      <TriangleAlert size={18} color={colors.coral} />
+      <AppText variant="control" bold color={colors.coral} style={layout.fill} aria-live="polite">
+        {t('notSaved.count', { count })}
+      </AppText>
+      <ChevronRight size={18} color={colors.coral} />
+    </Touchable>
   );
 }
 
-/** `steady` keeps the banner's place while online, so that a wavering signal moves no row. */
-export function SyncBanners({ steady }: { steady?: boolean }): ReactNode {
-  const offline = useOffline();
+/** Nothing while all is well, so that a change which is simply on its way draws nothing. */
+export function SyncBanners(_props: { steady?: boolean }): ReactNode {
+  const isTroubled = useNetwork(({ offline, behind }) => offline || behind);
   return (
     <>
-      {(offline || steady) && <ConnectionBanner offline={offline} />}
-      <DroppedTickNotices />
+      {isTroubled && <ConnectionBanner />}
+      <NotSavedBanner />
     </>
   );
 }
@@ -79,9 +68,11 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.lg,
     paddingVertical: space.sm,
     borderBottomWidth: size.outline,
-    borderBottomColor: colors.divider,
   },
-  offline: { backgroundColor: tones.amber.fill, borderBottomColor: colors.amber },
-  notices: { flexGrow: 0, maxHeight: '35%' },
-  noticeList: { gap: space.sm, paddingHorizontal: space.lg, paddingVertical: space.sm },
+  connection: { backgroundColor: tones.amber.fill, borderBottomColor: colors.amber },
+  notSaved: {
+    minHeight: size.target,
+    backgroundColor: tones.red.fill,
+    borderBottomColor: colors.coral,
+  },
 });

@@ -3,8 +3,8 @@ import Lock from 'lucide-react-native/icons/lock';
 import { Fragment, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { useTask } from '@/lib/server-data/use-task';
-import type { ShownTask } from '@/lib/ticks/overlay';
+import { useTask } from '@/lib/tasks/use-task';
+import type { ShownTask } from '@/lib/outbox/shown-task';
 
 import { Button } from '../kit/button';
 import { Awaiting, EmptyState } from '../kit/states';

@@ -13,17 +13,16 @@ import {
   type User,
 } from '@errand/core';
 
-import { api, exchange } from './client';
+import { call } from './client';
+import { api } from './legacy';
 import { validated } from './failure';
 
 export const accountsApi = {
   health: (): Promise<Health> => api.get('/health'),
 
   async isErrandServer(origin: string): Promise<boolean> {
-    const reply = await exchange<Health>({ baseURL: `${origin}/api`, url: '/health' }).catch(
-      () => null,
-    );
-    return reply?.data.name === 'errand';
+    const reply = await call('GET /health', {}, { as: { serverUrl: origin } }).catch(() => null);
+    return reply?.name === 'errand';
   },
 
   signUp: (credentials: Credentials): Promise<Session> =>

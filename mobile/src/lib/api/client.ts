@@ -1,98 +1,71 @@
-import type { ErrorBody } from '@errand/core';
-import { create as createAxios, type AxiosRequestConfig, type AxiosResponse } from 'axios';
-import { create } from 'zustand';
+// The API, typed from core's route table.
+import type { RouteName, RouteReply, RouteRequest } from '@errand/core';
+import type { AxiosRequestConfig } from 'axios';
 
-import { useSession } from '../session/store';
-import { Failure } from './failure';
+import { exchange, type CallOptions } from './exchange';
 
-const LONGEST_SILENCE_MS = 8000;
-/** The slowest upload that is waited for, in characters a millisecond: a weak 2G signal. */
-const SLOWEST_UPLOAD = 2;
+/** @deprecated Import it from ./network. */
+export { useOffline } from './network';
 
-/** Offline is what requests show, whatever the device claims. */
-export const useConnection = create<{ offline: boolean }>(() => ({ offline: false }));
+type Download = {
+  [Name in RouteName]: RouteReply<Name> extends Uint8Array ? Name : never;
+}[RouteName];
+type Upload = {
+  [Name in RouteName]: RouteRequest<Name> extends { body: Uint8Array } ? Name : never;
+}[RouteName];
 
-export function useOffline(): boolean {
-  return useConnection((connection) => connection.offline);
-}
+/** A route that takes nothing needs no request. */
+type Arguments<Name extends RouteName> =
+  object extends RouteRequest<Name>
+    ? [request?: RouteRequest<Name>, options?: CallOptions]
+    : [request: RouteRequest<Name>, options?: CallOptions];
 
-export const http = createAxios({ validateStatus: null });
-
-let sessionRefused = (): void => undefined;
-export function onSessionRefused(listener: () => void): void {
-  sessionRefused = listener;
-}
-
-function failureOf(response: AxiosResponse | null): Failure | null {
-  if (response?.status === 204) return null;
-  const body: Partial<ErrorBody> | string | null | undefined = response?.data;
-  if (!response || !body || typeof body !== 'object') return new Failure('no_answer');
-  if (response.status < 300) return null;
-  if (typeof body.error?.code !== 'string') return new Failure('no_answer');
-  return new Failure(body.error.code, body.error.fields, body.error.message);
-}
-
-/** Gives up on silence, not on slowness: a long list must get through a poor signal. */
-function requestUntilSilent<Reply>(
-  config: AxiosRequestConfig,
-): Promise<AxiosResponse<Reply> | null> {
-  const controller = new AbortController();
-  let timer: ReturnType<typeof setTimeout> | undefined;
-  const allow = (ms: number): void => {
-    clearTimeout(timer);
-    timer = setTimeout(() => controller.abort(), ms);
+function configOf(name: RouteName, request: unknown = {}): AxiosRequestConfig {
+  const [method, path] = name.split(' ') as [string, string];
+  const { params, query, body } = request as Record<string, Record<string, string> | undefined>;
+  return {
+    method,
+    // Each value stays one segment, whatever a link put into it.
+    url: path.replace(/:(\w+)/g, (_match, key: string) => encodeURIComponent(params?.[key] ?? '')),
+    params: query,
+    // Without a body, Android sends a POST with a content type that the server refuses.
+    data: body ?? (method === 'POST' ? {} : undefined),
   };
-  allow(LONGEST_SILENCE_MS + JSON.stringify(config.data ?? '').length / SLOWEST_UPLOAD);
-  return http
-    .request<Reply>({
-      ...config,
-      signal: controller.signal,
-      onDownloadProgress: () => allow(LONGEST_SILENCE_MS),
-    })
-    .catch(() => null)
-    .finally(() => clearTimeout(timer));
 }
 
-let lastSent = 0;
-let lastJudged = 0;
-
-export async function exchange<Reply>(config: AxiosRequestConfig): Promise<AxiosResponse<Reply>> {
-  const { serverUrl, token } = useSession.getState();
-  const order = ++lastSent;
-  const response = await requestUntilSilent<Reply>({
-    baseURL: `${serverUrl}/api`,
-    headers: token ? { Authorization: `Bearer ${token}` } : {},
-    ...config,
-  });
-  // What comes back for an earlier sign-in must touch nothing of the present one.
-  if (useSession.getState().token !== token) throw new Failure('no_answer');
-
-  const failure = failureOf(response);
-  // An old request that times out says nothing against a newer one that got through.
-  if (order > lastJudged) {
-    lastJudged = order;
-    useConnection.setState({
-      offline: failure?.code === 'no_answer' || failure?.code === 'unavailable',
-    });
-  }
-  if (failure?.code === 'unauthorized') sessionRefused();
-  if (failure || !response) throw failure;
-  return response;
+/** Rejects with a `Failure`. */
+export async function call<Name extends Exclude<RouteName, Download | Upload>>(
+  name: Name,
+  ...[request, options = {}]: Arguments<Name>
+): Promise<RouteReply<Name>> {
+  return (await exchange(configOf(name, request), options)).data;
 }
 
-async function send<Reply>(config: AxiosRequestConfig): Promise<Reply> {
-  return (await exchange<Reply>(config)).data;
+export async function download<Name extends Download>(
+  name: Name,
+  ...[request, options = {}]: Arguments<Name>
+): Promise<Uint8Array<ArrayBuffer>> {
+  const config = { ...configOf(name, request), responseType: 'arraybuffer' as const };
+  return new Uint8Array((await exchange(config, options)).data as ArrayBuffer);
 }
 
-export const api = {
-  get: <Reply>(url: string, params?: object): Promise<Reply> => send({ url, params }),
-  post: <Reply = void>(url: string, data: object = {}): Promise<Reply> =>
-    send({ method: 'POST', url, data }),
-  patch: <Reply>(url: string, data: object): Promise<Reply> => send({ method: 'PATCH', url, data }),
-  delete: (url: string, params?: object): Promise<void> => send({ method: 'DELETE', url, params }),
-};
+interface UploadOptions extends CallOptions {
+  type: string;
+  /** From 0 to 1. */
+  onProgress?: (share: number) => void;
+}
 
-/** Builds a path in which every value stays one segment, whatever a link put into it. */
-export function path(parts: TemplateStringsArray, ...values: string[]): string {
-  return String.raw({ raw: parts }, ...values.map(encodeURIComponent));
+export async function upload<Name extends Upload>(
+  name: Name,
+  request: RouteRequest<Name> & { body: Uint8Array },
+  { type, onProgress, ...options }: UploadOptions,
+): Promise<RouteReply<Name>> {
+  const config: AxiosRequestConfig = {
+    ...configOf(name, request),
+    // A copy, since axios would send the whole buffer that a view lies in.
+    data: new Uint8Array(request.body).buffer,
+    headers: { 'Content-Type': type },
+    onUploadProgress: ({ progress = 0 }) => onProgress?.(progress),
+  };
+  return (await exchange(config, options)).data;
 }

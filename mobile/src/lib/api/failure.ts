@@ -1,19 +1,46 @@
-import { check, type ErrorCode, type FieldErrors } from '@errand/core';
+import { check, QUOTAS, type ErrorCode, type FieldErrors } from '@errand/core';
 import type { z } from 'zod';
 
 import { t } from '../i18n';
 
-/** `no_answer` covers all that is not our server speaking: silence, a proxy, a captive portal. */
-export type FailureCode = ErrorCode | 'no_answer' | 'ticks_dropped' | 'ticks_unsent';
+/**
+ * The API's codes, and the app's own:
+ * - `no_answer`: all that is not our server speaking, such as silence, a proxy or a captive portal
+ * - `unconfirmed`: an action got no answer, and neither did the question whether it went through
+ * - `changes_dropped`, `changes_unsent`: an action stopped for the task's queued changes
+ */
+export type FailureCode =
+  ErrorCode | 'no_answer' | 'unconfirmed' | 'changes_dropped' | 'changes_unsent';
+
+interface Details {
+  message?: string;
+  status?: number;
+  reason?: string;
+  retryAfterMs?: number;
+}
 
 export class Failure extends Error {
+  /** The HTTP status, where our server answered. */
+  readonly status?: number;
+  readonly reason?: string;
+  readonly retryAfterMs?: number;
+
   constructor(
     readonly code: FailureCode,
     readonly fields: FieldErrors = {},
-    message: string = code,
+    { message = code, status, reason, retryAfterMs }: Details = {},
   ) {
     super(message);
+    this.status = status;
+    this.reason = reason;
+    this.retryAfterMs = retryAfterMs;
   }
+}
+
+/** Whether our server has refused the request for good, so that sending it again is no use. */
+export function isRefusal(error: unknown): error is Failure & { code: ErrorCode } {
+  if (!(error instanceof Failure) || error.status === undefined) return false;
+  return error.status < 500 && error.status !== 401 && error.status !== 429;
 }
 
 export function failedWith(error: unknown, ...codes: FailureCode[]): error is Failure {
@@ -42,8 +69,13 @@ export function fieldsOf(error: unknown): FieldErrors {
   return error instanceof Failure ? error.fields : {};
 }
 
+const QUOTA_NAMES = Object.keys(QUOTAS) as (keyof typeof QUOTAS)[];
+
 export function describeFailure(error: unknown): string {
   if (!(error instanceof Failure)) return t('errors.internal');
+  const quota =
+    error.code === 'quota_exceeded' && QUOTA_NAMES.find((name) => name === error.reason);
+  if (quota) return t(`errors.quotas.${quota}`);
   // A newer server may have codes that this app has no words for.
   return t(`errors.${error.code}`, { defaultValue: error.message });
 }

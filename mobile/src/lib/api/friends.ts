@@ -1,6 +1,6 @@
 import type { FriendLookup, Person } from '@errand/core';
 
-import { api, path } from './client';
+import { api, path } from './legacy';
 
 export const friendsApi = {
   list: (): Promise<{ friends: Person[] }> => api.get('/friends'),

@@ -1,6 +1,6 @@
 import type { NotificationPage } from '@errand/core';
 
-import { api } from './client';
+import { api } from './legacy';
 
 export const notificationsApi = {
   list: (cursor?: string): Promise<NotificationPage> => api.get('/notifications', { cursor }),

@@ -7,7 +7,7 @@ import type {
   TaskSummary,
 } from '@errand/core';
 
-import { api } from './client';
+import { api } from './legacy';
 
 export interface Span {
   from: string;

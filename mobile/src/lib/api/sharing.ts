@@ -1,6 +1,6 @@
 import type { ShareReply, Task } from '@errand/core';
 
-import { api, path } from './client';
+import { api, path } from './legacy';
 
 export const sharingApi = {
   open: (token: string): Promise<ShareReply> => api.get(path`/share/${token}`),

@@ -14,7 +14,8 @@ import {
   type TransitionInput,
 } from '@errand/core';
 
-import { api, exchange, path } from './client';
+import { exchange } from './exchange';
+import { api, path } from './legacy';
 import { validated } from './failure';
 
 export const tasksApi = {
@@ -30,7 +31,7 @@ export const tasksApi = {
 
   async create(input: CreateTaskInput): Promise<{ task: Task; existed: boolean }> {
     const data = validated(createTaskInput, input);
-    const reply = await exchange<{ task: Task }>({ method: 'POST', url: '/tasks', data });
+    const reply = await exchange({ method: 'POST', url: '/tasks', data }, {});
     return { task: reply.data.task, existed: reply.status === 200 };
   },
 

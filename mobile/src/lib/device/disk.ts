@@ -2,6 +2,13 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 
 export const NAMESPACE = 'errand/';
 
+export interface StoredFile<Value> {
+  name: string;
+  value: Value;
+  /** In characters. */
+  size: number;
+}
+
 async function keysUnder(folder: string): Promise<string[]> {
   const keys = await AsyncStorage.getAllKeys();
   return keys.filter((key) => key.startsWith(NAMESPACE + folder));
@@ -20,20 +27,19 @@ export const disk = {
     return json.length;
   },
 
-  remove(key: string): Promise<void> {
-    return AsyncStorage.removeItem(NAMESPACE + key);
+  remove(...keys: string[]): Promise<void> {
+    return AsyncStorage.multiRemove(keys.map((key) => NAMESPACE + key));
   },
 
-  async readFolder<Value>(folder: string): Promise<{ name: string; value: Value; size: number }[]> {
-    const pairs = await AsyncStorage.multiGet(await keysUnder(folder));
-    return pairs.flatMap(([key, json]) =>
-      json === null
-        ? []
-        : {
-            name: key.slice(NAMESPACE.length + folder.length),
-            value: JSON.parse(json),
-            size: json.length,
-          },
+  /** `wanted` chooses by name, before anything is read. */
+  async readFolder<Value>(
+    folder: string,
+    wanted: (name: string) => boolean = () => true,
+  ): Promise<StoredFile<Value>[]> {
+    const nameOf = (key: string): string => key.slice(NAMESPACE.length + folder.length);
+    const keys = (await keysUnder(folder)).filter((key) => wanted(nameOf(key)));
+    return (await AsyncStorage.multiGet(keys)).flatMap(([key, json]) =>
+      json === null ? [] : { name: nameOf(key), value: JSON.parse(json), size: json.length },
     );
   },
 

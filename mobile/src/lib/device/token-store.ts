@@ -1,10 +1,25 @@
 import { deleteItemAsync, getItemAsync, setItemAsync } from 'expo-secure-store';
 
-const KEY = 'errand.token';
+import { logError } from '../log';
 
-export const tokenStore = {
-  // Android's keystore can lose its key. Signing in again is then the way back.
-  read: (): Promise<string | null> => getItemAsync(KEY).catch(() => null),
-  write: (token: string): Promise<unknown> => setItemAsync(KEY, token),
-  remove: (): Promise<void> => deleteItemAsync(KEY),
-};
+export interface Secret {
+  read(): Promise<string | null>;
+  write(value: string): Promise<unknown>;
+  remove(): Promise<void>;
+}
+
+export function secretStore(name: string): Secret {
+  const key = `errand.${name}`;
+  return {
+    // Android's keystore can lose its key. Signing in again is then the way back.
+    read: () =>
+      getItemAsync(key).catch((error: unknown) => {
+        logError('reading the keychain', error);
+        return null;
+      }),
+    write: (value) => setItemAsync(key, value),
+    remove: () => deleteItemAsync(key),
+  };
+}
+
+export const tokenStore = secretStore('token');

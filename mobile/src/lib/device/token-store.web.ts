@@ -1,10 +1,13 @@
 import { disk } from './disk';
-
-const KEY = 'token';
+import type { Secret } from './token-store';
 
 // Browsers have no keychain.
-export const tokenStore = {
-  read: (): Promise<string | null> => disk.read(KEY),
-  write: (token: string): Promise<unknown> => disk.write(KEY, token),
-  remove: (): Promise<void> => disk.remove(KEY),
-};
+export function secretStore(name: string): Secret {
+  return {
+    read: () => disk.read(name),
+    write: (value) => disk.write(name, value),
+    remove: () => disk.remove(name),
+  };
+}
+
+export const tokenStore = secretStore('token');

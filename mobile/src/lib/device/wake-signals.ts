@@ -15,3 +15,12 @@ export function onWake(listener: () => void): () => void {
   ];
   return () => subscriptions.forEach((subscription) => subscription.remove());
 }
+
+/** Calls back when the app leaves the foreground, after which it may be ended without notice. */
+export function onSuspend(listener: () => void): () => void {
+  const subscription = AppState.addEventListener(
+    'change',
+    (state) => state !== 'active' && listener(),
+  );
+  return () => subscription.remove();
+}

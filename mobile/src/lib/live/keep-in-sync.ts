@@ -1,91 +1,143 @@
-import { LIMITS } from '@errand/core';
-import { QueryObserver } from '@tanstack/react-query';
+import { QueryObserver, type Query } from '@tanstack/react-query';
 
-import { accountsApi } from '../api/accounts';
-import { useConnection } from '../api/client';
-import { tasksApi } from '../api/tasks';
+import { refreshUser } from '../account/profile';
+import { Failure, isRefusal } from '../api/failure';
+import { fallBehind, quietForMs, resetNetwork, useNetwork } from '../api/network';
 import { coalesce } from '../coalesce';
-import { onWake } from '../device/wake-signals';
-import { queries } from '../server-data/queries';
-import { queryClient } from '../server-data/query-client';
-import { forgetTask, losableTaskIds, refresh } from '../server-data/task-cache';
-import { refreshUser } from '../session/lifecycle';
-import { sendAllTicks } from '../ticks/queue';
-import { followNews } from './news';
+import { onSuspend, onWake } from '../device/wake-signals';
+import { logError } from '../log';
+import { sendAllOps } from '../outbox/queue';
+import { friendsQuery } from '../server-data/friends';
+import { queryClient, refresh } from '../server-data/query-client';
+import { syncTasks } from '../server-data/sync-tasks';
+import { writeCopiesNow } from '../server-data/task-store';
+import { useSession } from '../session/store';
 import type { Realtime } from './socket';
+import { followTaskEvents } from './task-events';
 
-const RETRY_MS = { first: 1000, longest: 10_000 };
+const BACK_OFF = { firstMs: 1000, longestMs: 10_000, factor: 2 };
 
-async function forgetLostTasks(userId: string): Promise<void> {
-  const held = losableTaskIds(userId);
-  for (let start = 0; start < held.length; start += LIMITS.pageSize) {
-    const { ids } = await tasksApi.lost(held.slice(start, start + LIMITS.pageSize));
-    ids.forEach(forgetTask);
-  }
-}
+/** The profile comes first: it is the smallest request, and so tests the line. */
+const PARTS = ['profile', 'tasks', 'queries'] as const;
+type Part = (typeof PARTS)[number];
 
-/** Makes up for everything that the device may have missed. */
-async function resync(): Promise<void> {
-  const ticks = sendAllTicks();
-  const shown = refresh([]);
-  const user = await refreshUser();
-  await Promise.all([ticks, shown, forgetLostTasks(user.id)]);
-  // So that the Tasks tab opens at once, and offline.
-  await queryClient.prefetchInfiniteQuery(queries.list({}));
+function needsRetry({ state: { error }, meta }: Query): boolean {
+  return meta?.keptOffline === true && error instanceof Failure && !isRefusal(error);
 }
 
 /** Keeps this device and the server in step until the returned function is called. */
 export function keepInSync(socket: Realtime): () => void {
+  /** What may be out of date. A part that has been fetched is not fetched again for another's sake. */
+  const missed = new Set<Part>(PARTS);
   let stopped = false;
-  let delay = RETRY_MS.first;
+  let isSyncing = false;
+  let delay = BACK_OFF.firstMs;
   let timer: ReturnType<typeof setTimeout> | undefined;
 
-  // A failure has set `offline`, which brings the next try.
-  const sync = coalesce(async () => stopped || resync().catch(() => undefined));
-  const probe = (): Promise<unknown> => accountsApi.me().catch(() => undefined);
+  async function catchUp(part: Part, fetch: () => Promise<unknown>): Promise<boolean> {
+    if (stopped || !missed.delete(part)) return true;
+    try {
+      await fetch();
+      return true;
+    } catch (error) {
+      logError(`syncing ${part}`, error);
+      missed.add(part);
+      if (!stopped) fallBehind(error instanceof Failure ? error.retryAfterMs : 0);
+      return false;
+    }
+  }
 
-  async function retry(): Promise<void> {
-    await (useConnection.getState().offline ? probe() : sendAllTicks());
-    if (stopped) return;
+  async function catchUpQueries(): Promise<void> {
+    if (missed.has('queries')) await catchUp('queries', () => refresh([]));
+    else await queryClient.refetchQueries({ type: 'active', predicate: needsRetry });
+  }
+
+  /** Resolves to whether all was sent and fetched. */
+  async function resync(): Promise<boolean> {
+    const userId = useSession.getState().user?.id ?? '';
+    const profile = catchUp('profile', refreshUser);
+    if (useNetwork.getState().offline) {
+      await profile;
+      if (useNetwork.getState().offline || stopped) return false;
+      // Skips what is left of the socket's own back-off.
+      if (!socket.connected) socket.disconnect();
+    }
     // The library does not reconnect by itself after the server has closed or refused the socket.
     if (!socket.active) socket.connect();
-    delay = useConnection.getState().offline
-      ? Math.min(delay * 1.5, RETRY_MS.longest)
-      : RETRY_MS.first * 3;
-    schedule(delay);
+    const [isSent] = await Promise.all([
+      sendAllOps(),
+      profile,
+      catchUp('tasks', () => syncTasks(userId)),
+      catchUpQueries(),
+    ]);
+    const failed = queryClient.getQueryCache().findAll({ type: 'active', predicate: needsRetry });
+    return isSent && missed.size === 0 && failed.length === 0 && !useNetwork.getState().offline;
   }
 
-  function schedule(after: number): void {
+  const syncNow = coalesce(async () => {
     clearTimeout(timer);
-    timer = setTimeout(() => void retry(), after);
+    timer = undefined;
+    if (stopped) return;
+    if (quietForMs() > 0) return retryLater();
+    isSyncing = true;
+    const isWhole = await resync().finally(() => (isSyncing = false));
+    if (stopped) return;
+    useNetwork.setState({ behind: !isWhole });
+    if (isWhole) delay = BACK_OFF.firstMs;
+    else retryLater();
+  });
+
+  function retryLater(): void {
+    if (timer !== undefined || isSyncing || stopped) return;
+    // The random part keeps the devices of a server that has restarted from returning all at once.
+    const wait = Math.max(quietForMs(), delay * (0.8 + Math.random() * 0.2));
+    timer = setTimeout(() => void syncNow(), wait);
+    delay = Math.min(delay * BACK_OFF.factor, BACK_OFF.longestMs);
   }
 
-  followNews(socket);
-  socket.on('connect', () => void sync());
-  // A request tells a lost network from an ended session.
-  socket.on('disconnect', () => stopped || void probe());
+  function missAll(): void {
+    for (const part of PARTS) missed.add(part);
+  }
+
+  function syncAll(): void {
+    missAll();
+    void syncNow();
+  }
+
+  followTaskEvents(socket, (retryAfterMs) => {
+    missed.add('tasks');
+    fallBehind(retryAfterMs);
+  });
+  socket.on('connect', syncAll);
+  socket.on('disconnect', () => {
+    // A request tells a lost network from an ended session.
+    missed.add('profile');
+    void syncNow();
+  });
+  socket.on('connect_error', () => socket.active || retryLater());
 
   const subscriptions = [
-    // The dashboard brings the buyer's open tasks onto the device, so it is kept fresh unseen too.
-    new QueryObserver(queryClient, queries.dashboard).subscribe(() => undefined),
-    useConnection.subscribe(({ offline }, before) => {
-      if (offline === before.offline) return;
-      delay = RETRY_MS.first;
-      schedule(delay);
-      if (offline) return;
-      // Skips what is left of the socket's own back-off.
-      if (!socket.connected) socket.disconnect().connect();
-      void sync();
+    // The editor needs the friends with no network, and the tasks need their names.
+    new QueryObserver(queryClient, friendsQuery).subscribe(() => undefined),
+    useNetwork.subscribe(({ offline, behind }, before) => {
+      if (offline) missed.add('profile');
+      // With the socket up all along, nothing was missed but what failed.
+      if (offline && !socket.connected) missAll();
+      if (before.offline && !offline && !isSyncing) void syncNow();
+      else if (offline || behind) retryLater();
     }),
-    onWake(() => void (useConnection.getState().offline ? probe() : sync())),
+    onWake(syncAll),
+    onSuspend(writeCopiesNow),
   ];
-  void sendAllTicks();
-  schedule(delay);
+  // A socket that connects starts a resync, so the first one is needed only if that takes long.
+  void sendAllOps();
+  retryLater();
 
   return () => {
     stopped = true;
     clearTimeout(timer);
     subscriptions.forEach((unsubscribe) => unsubscribe());
     socket.disconnect();
+    resetNetwork();
   };
 }

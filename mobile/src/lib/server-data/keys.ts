@@ -1,6 +1,6 @@
 import type { TaskFilter } from '@errand/core';
 
-import type { Span } from '../api/reports';
+type Span = { from: string; to: string };
 
 export const keys = {
   anyTask: ['task'],

@@ -1,3 +1,4 @@
+// To be deleted: each feature declares its own queries.
 import type { Dashboard, Task, TaskFilter, TaskSummary } from '@errand/core';
 import { infiniteQueryOptions, queryOptions } from '@tanstack/react-query';
 
@@ -10,7 +11,9 @@ import { sharingApi } from '../api/sharing';
 import { tasksApi } from '../api/tasks';
 import { monthBounds } from '../days';
 import { keys } from './keys';
-import { fetchTask, holdTask } from './task-cache';
+import { friendsQuery } from './friends';
+import { KEEP_OFFLINE } from './query-client';
+import { fetchTask, storeTask } from './tasks';
 
 function withoutItems({ items: _items, events: _events, ...summary }: Task): TaskSummary {
   return summary;
@@ -19,7 +22,7 @@ function withoutItems({ items: _items, events: _events, ...summary }: Task): Tas
 /** Each task that needs attention is held by itself, ready to be opened with no network. */
 async function fetchDashboard(): Promise<Pick<Dashboard, 'counts'> & { attention: TaskSummary[] }> {
   const { counts, attention } = await tasksApi.dashboard();
-  return { counts, attention: attention.map(holdTask).map(withoutItems) };
+  return { counts, attention: attention.map(storeTask).map(withoutItems) };
 }
 
 // An answer about a link is never shown twice: it may have been reset or taken since.
@@ -27,36 +30,59 @@ const unkept = { staleTime: 0, gcTime: 0 };
 
 export const queries = {
   task: (id: string) =>
-    queryOptions({ queryKey: keys.task(id), queryFn: () => fetchTask(id), staleTime: 0 }),
+    queryOptions({
+      queryKey: [...keys.task(id), 'whole'],
+      queryFn: () => fetchTask(id),
+      staleTime: 0,
+    }),
 
-  dashboard: queryOptions({ queryKey: keys.dashboard, queryFn: fetchDashboard }),
+  dashboard: queryOptions({
+    queryKey: keys.dashboard,
+    meta: KEEP_OFFLINE,
+    queryFn: fetchDashboard,
+  }),
 
   list: (filter: TaskFilter) =>
     infiniteQueryOptions({
       queryKey: keys.list(filter),
+      meta: KEEP_OFFLINE,
       queryFn: ({ pageParam }) => tasksApi.list(filter, pageParam || undefined),
       initialPageParam: '',
       getNextPageParam: (page) => page.nextCursor,
     }),
 
   counts: (paid: Pick<TaskFilter, 'paidFrom' | 'paidTo'>) =>
-    queryOptions({ queryKey: keys.counts(paid), queryFn: () => reportsApi.counts(paid) }),
+    queryOptions({
+      queryKey: keys.counts(paid),
+      meta: KEEP_OFFLINE,
+      queryFn: () => reportsApi.counts(paid),
+    }),
 
-  balances: queryOptions({ queryKey: keys.balances, queryFn: reportsApi.balances }),
+  balances: queryOptions({
+    queryKey: keys.balances,
+    meta: KEEP_OFFLINE,
+    queryFn: reportsApi.balances,
+  }),
 
   categoryTotals: (month: string) =>
     queryOptions({
       queryKey: keys.categoryTotals(month),
+      meta: KEEP_OFFLINE,
       queryFn: () => reportsApi.categoryTotals(monthBounds(month)),
     }),
 
   calendar: (days: Span) =>
-    queryOptions({ queryKey: keys.calendar(days), queryFn: () => reportsApi.calendar(days) }),
+    queryOptions({
+      queryKey: keys.calendar(days),
+      meta: KEEP_OFFLINE,
+      queryFn: () => reportsApi.calendar(days),
+    }),
 
-  friends: queryOptions({ queryKey: keys.friends, queryFn: friendsApi.list }),
+  friends: friendsQuery,
 
   notifications: infiniteQueryOptions({
     queryKey: keys.notifications,
+    meta: KEEP_OFFLINE,
     queryFn: ({ pageParam }) => notificationsApi.list(pageParam || undefined),
     initialPageParam: '',
     getNextPageParam: (page) => page.nextCursor,
@@ -64,6 +90,7 @@ export const queries = {
 
   suggestions: queryOptions({
     queryKey: keys.suggestions,
+    meta: KEEP_OFFLINE,
     queryFn: () => reportsApi.suggestions(''),
   }),
 

@@ -1,16 +1,24 @@
-import type { Task, TaskSummary } from '@errand/core';
-import { QueryClient, replaceEqualDeep } from '@tanstack/react-query';
+import { QueryCache, QueryClient, type QueryKey } from '@tanstack/react-query';
 
+import { Failure, isRefusal } from '../api/failure';
+import { fallBehind } from '../api/network';
+import { coalesce } from '../coalesce';
+import { logError } from '../log';
 import { keys } from './keys';
 
 const DAY_MS = 24 * 60 * 60 * 1000;
 
-/** Versions compare only within a generation: a restored backup starts a new one. */
-export function isOlder(copy: TaskSummary, than: TaskSummary): boolean {
-  return copy.generation === than.generation && copy.version < than.version;
-}
+/** As a query's `meta`: its last reply is stored, and a failed refresh is tried again. */
+export const KEEP_OFFLINE = { keptOffline: true };
 
 export const queryClient = new QueryClient({
+  queryCache: new QueryCache({
+    onError(error, query) {
+      if (isRefusal(error)) return;
+      logError(`fetching ${query.queryKey[0]}`, error);
+      if (query.meta?.keptOffline && error instanceof Failure) fallBehind(error.retryAfterMs);
+    },
+  }),
   defaultOptions: {
     // The socket and `keepInSync` say when to fetch again, so React Query's own guesses are off.
     queries: {
@@ -24,11 +32,11 @@ export const queryClient = new QueryClient({
   },
 });
 
-// Every write to a task's copy passes here, so a late reply never replaces a newer one.
-queryClient.setQueryDefaults(keys.anyTask, {
-  gcTime: Infinity,
-  structuralSharing: (held, incoming) =>
-    held && incoming && isOlder(incoming as Task, held as Task)
-      ? held
-      : replaceEqualDeep(held, incoming),
-});
+/** Fetches what is on screen again, and the rest when it is next shown. */
+export async function refresh(queryKey: QueryKey): Promise<void> {
+  // A first fetch that is under way would otherwise be taken for the new one.
+  await queryClient.cancelQueries({ queryKey, predicate: (query) => !query.state.data });
+  await queryClient.invalidateQueries({ queryKey });
+}
+
+export const refreshOverviews = coalesce(() => refresh(keys.overviews));

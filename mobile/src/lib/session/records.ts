@@ -1,35 +1,19 @@
-// Everything that the device keeps for an account, apart from copies of the server's data.
-// These shapes are a stored format: a change needs a migration.
-import type { Category, ErrorCode, Item } from '@errand/core';
+// To be deleted: each feature declares its own with `defineRecords`.
+import type { Category, Item } from '@errand/core';
 
-import { accountRecords } from './account-records';
+import { pendingOps as ops } from '../outbox/ops';
+import { defineRecords, useRecords, type Records } from '../storage/records';
 
-export interface PendingOp {
-  id: string;
-  kind: 'check';
-  createdAt: string;
-  /** Rises with each op, even when the clock is put back. */
-  sequence: number;
-  payload: {
-    taskId: string;
-    itemId: string;
-    checked: boolean;
-    missing: boolean;
-    seenVersion: number;
-    taskTitle: string;
-    itemName: string;
-  };
+function withUse<Value>(records: Records<Value>) {
+  type All = Record<string, Value>;
+  function useAll<Selected = All>(select?: (all: All) => Selected): Selected {
+    return useRecords(records, select);
+  }
+  return { ...records, use: Object.assign(useAll, { getState: records.all }) };
 }
-export const pendingOps = accountRecords<PendingOp>('pending-ops');
+const accountRecords = <Value>(name: string) => withUse(defineRecords<Value>(name));
 
-export interface DroppedTick {
-  taskId: string;
-  taskTitle: string;
-  itemName: string;
-  reason: ErrorCode;
-}
-/** By op id, until the user has read the notice. */
-export const droppedTicks = accountRecords<DroppedTick>('dropped-ticks');
+export const pendingOps = withUse(ops);
 
 export type ItemWording = Pick<Item, 'name' | 'quantity' | 'unit' | 'note'>;
 /** By task id, then item id: the list as the buyer last acknowledged it. */

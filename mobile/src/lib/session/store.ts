@@ -9,6 +9,8 @@ interface SessionState {
   user: User | null;
   /** The server ended the last session, which Sign-in explains. */
   expired: boolean;
+  /** The last session ended because its account was deleted, which Sign-in says. */
+  accountDeleted: boolean;
 }
 
 export const useSession = create<SessionState>(() => ({
@@ -16,9 +18,5 @@ export const useSession = create<SessionState>(() => ({
   token: null,
   user: null,
   expired: false,
+  accountDeleted: false,
 }));
-
-/** Where an account's own data lies on the device. */
-export function accountFolder(userId: string): string {
-  return `accounts/${userId}/`;
-}

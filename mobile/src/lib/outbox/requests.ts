@@ -1,0 +1,117 @@
+// Sends the next of a task's ops, and stores the task as the server then has it.
+import {
+  isSameWording,
+  LIMITS,
+  MARK_FIELDS,
+  markAfter,
+  markOf,
+  type CheckOp,
+  type CheckReply,
+  type Mark,
+  type Task,
+} from '@errand/core';
+
+import { call } from '../api/client';
+import { Failure, isRefusal } from '../api/failure';
+import { keys } from '../server-data/keys';
+import { refresh } from '../server-data/query-client';
+import { taskCopy } from '../server-data/task-store';
+import { fetchTask, forgetTask, storeMark, storeTask } from '../server-data/tasks';
+import type { Op } from './ops';
+import { outcomeOfRefusal, type Outcome } from './refusals';
+
+const OLDEST_SENT_MS = LIMITS.opDays * 24 * 60 * 60 * 1000;
+/** A batch is answered with the whole task, so this many ops cost less one by one. */
+const MOST_SENT_SINGLY = 5;
+/** Small enough to get through a poor signal. */
+const LARGEST_BATCH = 200;
+
+/** The server corrects `at` by how far `sentAt` is from its own clock. */
+function timesOf(op: Op): { at: string; sentAt: string } {
+  return { at: op.createdAt, sentAt: new Date().toISOString() };
+}
+
+function checkOf(op: Op<'check'>): CheckOp {
+  return { ...op.payload, ...timesOf(op), opId: op.id };
+}
+
+function isSameMark(one: Mark, other: Mark, except?: keyof Mark): boolean {
+  return MARK_FIELDS.every((field) => field === except || one[field] === other[field]);
+}
+
+/** Takes a reply that has only the row. False if it takes the whole task to be sure. */
+function storeRow(op: Op<'check'>, { item, version }: CheckReply): boolean {
+  const task = taskCopy(op.taskId);
+  const row = task?.items.find(({ id }) => id === item.id);
+  if (!task?.buyerId || !row || !isSameWording(row, item)) return false;
+  if (task.version > version) return task.generation === op.payload.generation;
+  if (isSameMark(row, item)) return task.version === version;
+  // A repeated op is answered with the task's latest version, which an edit may have made.
+  const expected = markAfter(row, op.payload, task.buyerId, op.createdAt);
+  const event = { taskId: task.id, itemId: item.id, version, ...markOf(item) };
+  return isSameMark(expected, item, 'checkedAt') && storeMark(event);
+}
+
+async function sendAlone(op: Op<'check'>): Promise<boolean> {
+  const { itemId: id, ...body } = checkOf(op);
+  try {
+    return storeRow(op, await call('POST /items/:id/check', { params: { id }, body }));
+  } catch (error) {
+    if (isRefusal(error)) return false;
+    throw error;
+  }
+}
+
+/** Repeating an op is safe, and the reply has the whole task, so this settles any doubt. */
+async function sendBatch(id: string, ops: Op<'check'>[]): Promise<Outcome[]> {
+  const body = { ops: ops.map(checkOf) };
+  const reply = await call('POST /tasks/:id/checks', { params: { id }, body });
+  const task = storeTask(reply.task);
+  return ops.map((op, index) => {
+    const result = reply.results[index];
+    if (result?.opId !== op.id) throw new Failure('no_answer');
+    return result.code ? outcomeOfRefusal(op, { code: result.code }, task) : { op };
+  });
+}
+
+async function sendWriting(op: Op<'create' | 'edit'>): Promise<Outcome[]> {
+  const { task } = await (op.kind === 'create'
+    ? call('POST /tasks', { body: { ...op.payload, ...timesOf(op) } })
+    : call('PATCH /tasks/:id', {
+        params: { id: op.taskId },
+        body: { ...op.payload, opId: op.id },
+      }));
+  storeTask(task);
+  void refresh(keys.anySuggestions);
+  return [{ op }];
+}
+
+async function unlessRefused(
+  sending: Promise<Outcome[]>,
+  [first, ...rest]: [Op, ...Op[]],
+): Promise<Outcome[]> {
+  try {
+    return await sending;
+  } catch (error) {
+    if (!isRefusal(error)) throw error;
+    let task: Task | null = null;
+    if (error.code === 'not_available') forgetTask(first.taskId);
+    else if (first.kind !== 'create') task = await fetchTask(first.taskId);
+    return [first, ...rest].map((op) => outcomeOfRefusal(op, error, task));
+  }
+}
+
+/** Answers for the first op, and maybe for some that follow. Rejects if they must be sent again. */
+export async function sendNext(first: Op, later: Op[]): Promise<Outcome[]> {
+  if (Date.now() - Date.parse(first.createdAt) > OLDEST_SENT_MS) {
+    return [{ op: first, dropped: { op: first, reason: 'expired' } }];
+  }
+  if (first.kind !== 'check') return unlessRefused(sendWriting(first), [first]);
+  const checks: [Op<'check'>, ...Op<'check'>[]] = [first];
+  for (const op of later) {
+    if (op.kind !== 'check' || checks.length === LARGEST_BATCH) break;
+    checks.push(op);
+  }
+  if (checks.length <= MOST_SENT_SINGLY && (await sendAlone(first))) return [{ op: first }];
+  return unlessRefused(sendBatch(first.taskId, checks), checks);
+}
