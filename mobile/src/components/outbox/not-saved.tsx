@@ -91,7 +91,7 @@ function LostTask({ lost, onLeave }: { lost: LostChanges; onLeave?: () => void }
   return (
     <Card style={styles.task}>
       <View>
-        <AppText variant="strong" level={3}>
+        <AppText variant="strong" level={2}>
           {lost.title}
         </AppText>
         <AppText variant="control" color={colors.coral}>
