@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { cursor } from '../schemas/fields';
+import { cursor, id as idInput, instant as instantInput } from '../schemas/fields';
 import { idListInput } from '../schemas/tasks';
 import { NOTIFICATION_KINDS } from '../vocabulary';
 import type { RouteTable } from './route';
@@ -31,14 +31,30 @@ const notificationPage = z.object({
   nextCursor: text.nullable(),
 });
 
+const readInput = idListInput
+  .extend({ taskId: idInput, until: instantInput.describe('The newest `createdAt` to mark.') })
+  .partial();
+
 export const notificationRoutes = {
   'GET /notifications': {
     summary: 'List notifications, newest first',
     query: z.object({ cursor: cursor.optional() }),
     reply: notificationPage,
   },
-  'POST /notifications/read': { summary: 'Mark notifications read', body: idListInput },
+  'POST /notifications/read': {
+    summary: 'Mark notifications read',
+    description: 'Marks those that match every field given, so `{}` marks them all.',
+    body: readInput,
+  },
+} as const satisfies RouteTable;
+
+export const pushRoutes = {
+  'POST /notifications/test': {
+    summary: "Publish a test message to the user's ntfy topic",
+    reply: z.object({ published: z.boolean().describe('False if ntfy did not take it.') }),
+  },
 } as const satisfies RouteTable;
 
 export type Notification = z.infer<typeof notification>;
+export type ReadInput = z.output<typeof readInput>;
 export type NotificationPage = z.infer<typeof notificationPage>;

@@ -8,6 +8,6 @@ export function notificationHandlers(): Handlers<typeof notificationRoutes> {
     'GET /notifications': (request) =>
       request.read((view) => listNotifications(view, request.query.cursor)),
 
-    'POST /notifications/read': (request) => request.write((tx) => markRead(tx, request.body.ids)),
+    'POST /notifications/read': (request) => request.write((tx) => markRead(tx, request.body)),
   };
 }

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
-import type { Notification, NotificationKind, NotificationPage } from '@errand/core';
+import type { Notification, NotificationKind, NotificationPage, ReadInput } from '@errand/core';
 import { sql } from 'kysely';
 
 import type { Reading, Writing } from '../../context';
@@ -121,12 +121,16 @@ export async function listNotifications(
   return { notifications: page.map(present), unread, nextCursor };
 }
 
-export async function markRead({ db, me, now }: Writing, ids: string[]): Promise<void> {
-  if (ids.length === 0) return;
-  await db
+export async function markRead(tx: Writing, { ids, taskId, until }: ReadInput): Promise<void> {
+  if (ids?.length === 0) return;
+  let update = tx.db
     .updateTable('notifications')
-    .set((eb) => ({ readAt: eb.fn.coalesce('readAt', eb.val(now)) }))
-    .where('id', 'in', ids)
-    .where(unindexed('userId'), '=', me.id)
-    .execute();
+    .set({ readAt: tx.now })
+    .where('userId', '=', tx.me.id)
+    .where('readAt', 'is', null);
+  if (ids) update = update.where(unindexed('id'), 'in', ids);
+  if (taskId) update = update.where('taskId', '=', taskId);
+  if (until) update = update.where(unindexed('createdAt'), '<=', Date.parse(until));
+  const { numUpdatedRows } = await update.executeTakeFirstOrThrow();
+  if (numUpdatedRows > 0) tx.news.push(news([userRoom(tx.me.id)], 'notifications:read'));
 }
