@@ -10,10 +10,17 @@ import { ApiError, invalidInput } from '../errors';
 /** A shorter reply fits in one packet anyway. */
 const SHORTEST_COMPRESSED = 1024;
 
+const FOR_SHORT_REPLIES = {
+  level: constants.Z_BEST_SPEED,
+  chunkSize: 2048,
+  windowBits: 13,
+  memLevel: 5,
+};
+
 // On one task the fastest level takes half the time, for 4% more bytes. On a list it is 25% more.
 function gzip(json: string): Buffer {
   const isShort = json.length < 8192;
-  return gzipSync(json, isShort ? { level: constants.Z_BEST_SPEED, chunkSize: 2048 } : {});
+  return gzipSync(json, isShort ? FOR_SHORT_REPLIES : {});
 }
 
 /** How the API reads, checks and writes JSON. */
