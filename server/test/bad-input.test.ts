@@ -100,6 +100,8 @@ const ROUTES = [
   ['POST /tasks/lost', { ids: ['$task'] }],
   ['POST /notifications/read', { ids: ['$new'] }],
   ['GET /tasks', { status: 'open', role: 'owner', category: 'food', limit: 5, cursor, ...span }],
+  ['GET /tasks', { q: 'rice', personId: buyer.id, currency: 'MMK' }],
+  ['GET /reports/spending', { bounds: `${op.at},2020-02-01T00:00:00Z` }],
   ['GET /tasks/counts', span],
   ['DELETE /tasks/$task', { seenVersion: 2 }],
   ['GET /calendar', { from: '2030-01-01', to: '2030-01-31' }],

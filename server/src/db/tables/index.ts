@@ -1,6 +1,7 @@
 // Instants are milliseconds since 1970 and booleans are 0 or 1, on both engines.
 import { ACCOUNT_TABLES, type AccountTables } from './accounts';
 import type { InvitationRow } from './invitations';
+import type { SearchTextRow } from './search';
 import type { SuggestionRow } from './suggestions';
 import { TASK_TABLES, type TaskTables } from './tasks';
 
@@ -9,6 +10,7 @@ export type * from './invitations';
 export type * from './tasks';
 
 export interface Tables extends AccountTables, TaskTables {
+  searchTexts: SearchTextRow;
   suggestions: SuggestionRow;
   invitations: InvitationRow;
 }
@@ -17,6 +19,7 @@ export interface Tables extends AccountTables, TaskTables {
 export const TABLE_NAMES = [
   ...ACCOUNT_TABLES,
   ...TASK_TABLES,
+  'searchTexts',
   'suggestions',
   'invitations',
 ] as const satisfies (keyof Tables)[];

@@ -11,6 +11,7 @@ import { addHistory, asBought, type HistoryDetail } from './history';
 import { markColumns } from './item-columns';
 import { loadItems } from './items';
 import { refreshLastPrices } from './last-prices';
+import { refreshSearchTexts } from './search-texts';
 
 export async function requireFriend(tx: Writing, buyerId: string | null): Promise<void> {
   if (buyerId && !(await isFriend(tx, buyerId, { hold: true }))) throw new ApiError('not_a_friend');
@@ -53,6 +54,7 @@ export async function setBuyer(
   });
   const saved = await addHistory(tx, assigned, cashChange(null, assigned.advanceMinor));
   await refreshLastPrices(tx, saved);
+  await refreshSearchTexts(tx, saved);
   tellRemoved(tx, task, task.buyerId);
   if (task.ownerId === tx.me.id) {
     await notify(tx, task.buyerId, 'cancelled', task);

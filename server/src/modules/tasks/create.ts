@@ -18,6 +18,7 @@ import { requireBuyerForCash, requireNotPast } from './field-rules';
 import { addHistory } from './history';
 import { saveItems, withIds } from './items';
 import { refreshLastPrices } from './last-prices';
+import { refreshSearchTexts } from './search-texts';
 
 /** The task that an earlier try of this request made, if there was one. */
 async function findCreated(tx: Writing, id: string): Promise<Task | null> {
@@ -79,6 +80,7 @@ export async function createTask(
   await saveItems(tx, [], items, 0);
   const task = await addHistory(tx, row, cashChange(null, advanceMinor));
   await refreshLastPrices(tx, task);
+  await refreshSearchTexts(tx, task);
   await refreshSuggestions(tx, items);
   await recordStatus(tx, task, null);
   tellChanged(tx, task);

@@ -26,6 +26,7 @@ import { requireBuyerForCash, requireNotPast } from './field-rules';
 import { addHistory, asBought, type HistoryDetail } from './history';
 import { differences, loadItems, saveItems, withIds, type RowChange } from './items';
 import { refreshLastPrices } from './last-prices';
+import { refreshSearchTexts } from './search-texts';
 
 /** What History keeps of a row that was bought, and then removed or reworded. */
 function lostPurchase({ was, now }: RowChange): HistoryDetail[] {
@@ -66,6 +67,7 @@ async function saveForBuyer(
   const cash = cashChange(task.advanceMinor, next.advanceMinor);
   const saved = await addHistory(tx, next, [...cash, ...rows.flatMap(lostPurchase)]);
   if (rows.some(isReworded)) await refreshLastPrices(tx, saved);
+  if ('title' in changes || rows.some(isReworded)) await refreshSearchTexts(tx, saved);
   const termsChanged = cash.length > 0 || 'note' in changes || 'dueDate' in changes;
   if (termsChanged || rows.some(changesErrand)) await notifyChanged(tx, saved);
   for (const { was, now } of rows) {
