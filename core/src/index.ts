@@ -8,6 +8,7 @@ export * from './lifecycle';
 export * from './limits';
 export * from './links';
 export * from './money';
+export * from './notifications';
 export * from './ops';
 export * from './schemas/accounts';
 export * from './schemas/fields';

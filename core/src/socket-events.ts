@@ -18,6 +18,7 @@ export interface ServerEvents {
   'task:changed': (event: TaskChanged) => void;
   'task:removed': (event: { taskId: string }) => void;
   'friends:changed': () => void;
+  'notifications:read': () => void;
   notification: (notification: Notification) => void;
 }
 

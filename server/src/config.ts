@@ -47,9 +47,13 @@ const settings = z.object({
     .describe('an address with no path, such as https://errand.example.org'),
   SMS_WEBHOOK_URL: webAddress.optional().describe('an http or https address'),
   NTFY_URL: webAddress
+    // Users are shown it, so it holds no secret.
+    .refine((address) => !/[@?#]/.test(address))
     .transform((address) => address.replace(/\/+$/, ''))
     .optional()
-    .describe('the address of your own ntfy server, such as https://ntfy.example.org'),
+    .describe(
+      'the plain address of your own ntfy server, with no password in it, such as https://ntfy.example.org',
+    ),
   SIGNUPS: z.enum(['open', 'invite']).default('open').describe('open or invite'),
   TRUST_PROXY: z
     .union([

@@ -52,20 +52,27 @@ const ODD_JSON = [
   .map((value) => JSON.stringify(value))
   .concat(DEEP, '1e999', '{"__proto__":{"a":1}}');
 
-const item = { id: '$new', name: 'Tea', quantity: 1, unit: 'kg', note: 'Green' };
+const item = { id: '$new', name: 'Tea', quantity: 1, unit: 'kg', note: 'Green', section: 'S' };
+const seen = { name: 'Rice', quantity: 1, unit: null };
 const fields = {
   title: 'T',
   category: 'food',
   dueDate: '2999-01-01',
   note: 'N',
   buyerId: buyer.id,
+  advanceMinor: 5,
 };
 const op = {
   checked: true,
   missing: false,
   opId: '$new',
   at: '2020-01-01T00:00:00Z',
+  sentAt: '2020-01-01T00:00:00Z',
   seenVersion: 9999,
+  priceMinor: 5,
+  question: 'Q',
+  generation: 'G',
+  seen,
 };
 const span = { paidFrom: op.at, paidTo: op.at };
 const cursor = `1_${randomUUID()}`;
@@ -81,13 +88,14 @@ const ROUTES = [
   ['PATCH /me', { displayName: 'Me', language: 'en', currency: 'MMK', pushToken: 'x' }],
   ['POST /me/password', { current: 'wrong', next: PASSWORD }],
   ['POST /friends/connect', { friendCode: buyer.user.friendCode }],
-  ['POST /tasks', { ...fields, id: '$new', items: [item] }],
+  ['POST /tasks', { ...fields, id: '$new', items: [item], at: op.at, sentAt: op.at }],
   [
     'PATCH /tasks/$task',
     {
       ...fields,
       addItems: [item],
-      changeItems: [{ ...item, id: '$item' }],
+      changeItems: [{ ...item, id: '$item', answer: null, answerTo: null, seen }],
+      opId: '$new',
       removeItemIds: ['$new'],
       itemOrder: ['$item'],
       seenVersion: 1,
@@ -97,8 +105,16 @@ const ROUTES = [
   [transition, { to: 'open', queryReason: 'Why?' }, owner, 'submitted'],
   ['POST /items/$item/check', op, buyer],
   ['POST /tasks/$task/checks', { ops: [{ ...op, itemId: '$item' }] }, buyer],
+  [
+    'POST /tasks/transitions',
+    { moves: [{ id: '$task', to: 'paid', seenVersion: 3 }] },
+    owner,
+    'submitted',
+  ],
+  ['POST /tasks/sync', { held: [{ id: '$task', version: 1 }], generation: 'G', cursor }],
+  ['PUT /tasks/$task/receipts/$new', {}, buyer],
   ['POST /tasks/lost', { ids: ['$task'] }],
-  ['POST /notifications/read', { ids: ['$new'] }],
+  ['POST /notifications/read', { ids: ['$new'], taskId: '$task', until: op.at }],
   ['GET /tasks', { status: 'open', role: 'owner', category: 'food', limit: 5, cursor, ...span }],
   ['GET /tasks', { q: 'rice', personId: buyer.id, currency: 'MMK' }],
   ['GET /reports/spending', { bounds: `${op.at},2020-02-01T00:00:00Z` }],
@@ -148,10 +164,10 @@ for (const [route, good, who = owner, status = 'open'] of ROUTES) {
         ?.replaceAll('$task', task.id)
         .replaceAll('$item', task.items[0].id)
         .replaceAll('$new', () => randomUUID());
-    for (const [query, body] of variantsOf(['POST', 'PATCH'].includes(method), good)) {
+    for (const [query, body] of variantsOf(['POST', 'PUT', 'PATCH'].includes(method), good)) {
       const reply = await who.sendRaw(method, fill(path) + query, fill(body));
       assertHandled(reply, body ?? query);
-      const isUsedUp = route === transition || method === 'DELETE';
+      const isUsedUp = route.includes('/transition') || method === 'DELETE';
       if (isUsedUp && reply.status < 300) task = await taskAt(status, owner, buyer);
     }
   });
@@ -159,12 +175,15 @@ for (const [route, good, who = owner, status = 'open'] of ROUTES) {
 
 test('odd text in every path, and every route with input is in the table above', async () => {
   const { paths } = await owner.get('/openapi.json');
-  const covered = ROUTES.map(([route]) => route.replace(/\$\w+/, '{id}'));
+  const covered = ROUTES.map(([route]) => route.replace(/\$\w+/g, '{}'));
   for (const [pattern, methods] of Object.entries(paths)) {
     for (const [verb, { requestBody, parameters = [] }] of Object.entries(methods)) {
       const [method, path] = [verb.toUpperCase(), pattern.slice(4)];
       if (requestBody || parameters.some((parameter) => parameter.in === 'query')) {
-        assert.ok(covered.includes(`${method} ${path}`), `${method} ${path} is not fuzzed`);
+        assert.ok(
+          covered.includes(`${method} ${path.replace(/\{\w+\}/g, '{}')}`),
+          `${method} ${path} is not fuzzed`,
+        );
       }
       if (!path.includes('{')) continue;
       for (const odd of [...ODD_TEXT.slice(1), 'x'.repeat(2000)]) {

@@ -3,7 +3,7 @@ import type { z } from 'zod';
 
 import { accountRoutes } from './accounts';
 import { friendRoutes } from './friends';
-import { notificationRoutes } from './notifications';
+import { notificationRoutes, pushRoutes } from './notifications';
 import { reportRoutes } from './reports';
 import { serverRoutes } from './server';
 import { sharingRoutes } from './sharing';
@@ -31,6 +31,7 @@ export const ROUTES = {
   ...receiptRoutes,
   ...sharingRoutes,
   ...notificationRoutes,
+  ...pushRoutes,
   ...reportRoutes,
   ...suggestionRoutes,
 };

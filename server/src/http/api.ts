@@ -7,6 +7,7 @@ import { accountHandlers } from '../modules/accounts/routes';
 import { checklistHandlers } from '../modules/checklist/routes';
 import { friendHandlers } from '../modules/friends/routes';
 import { notificationHandlers } from '../modules/notifications/routes';
+import { pushHandlers } from '../modules/push/routes';
 import { receiptHandlers } from '../modules/receipts/routes';
 import { reportHandlers } from '../modules/reports/routes';
 import { sharingHandlers } from '../modules/sharing/routes';
@@ -36,6 +37,7 @@ function allHandlers(context: Context): Handlers<typeof ROUTES> {
     ...receiptHandlers(),
     ...sharingHandlers(context),
     ...notificationHandlers(),
+    ...pushHandlers(context),
     ...reportHandlers(),
     ...suggestionHandlers(),
   };
