@@ -122,6 +122,7 @@ const ROUTES = [
   ['DELETE /tasks/$task', { seenVersion: 2 }],
   ['GET /calendar', { from: '2030-01-01', to: '2030-01-31' }],
   ['GET /reports/categories', { from: op.at, to: op.at }],
+  ['GET /reports/export.csv', { from: op.at, to: op.at }],
   ['GET /suggestions', { q: 'r' }],
   ['GET /notifications', { cursor }],
 ];
@@ -129,7 +130,7 @@ const ROUTES = [
 /** The value as JSON, once for each place in it, with a hole at that place. */
 function* withHoles(value) {
   yield '$hole';
-  if (typeof value !== 'object') return;
+  if (typeof value !== 'object' || value === null) return;
   for (const [key, inner] of Object.entries(value)) {
     for (const holed of withHoles(inner))
       yield Object.assign(structuredClone(value), { [key]: holed });

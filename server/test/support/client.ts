@@ -27,6 +27,7 @@ async function checkShape(url, method, path, { status, body }) {
   const described = responses[status >= 400 ? 'default' : status];
   assert.ok(described, `${method} ${path} does not document ${status}`);
   if (status === 204) return assert.equal(body, undefined);
+  if (!described.content['application/json']) return;
   if (!descriptions.has(described)) {
     descriptions.set(described, z.fromJSONSchema(described.content['application/json'].schema));
   }
@@ -63,7 +64,8 @@ export class Client {
       },
     });
     const raw = await response.text();
-    const body = raw ? JSON.parse(raw) : undefined;
+    const isJson = response.headers.get('content-type')?.startsWith('application/json');
+    const body = isJson ? JSON.parse(raw) : raw || undefined;
     const reply = {
       status: response.status,
       headers: response.headers,
