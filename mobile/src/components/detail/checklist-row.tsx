@@ -1,143 +1,217 @@
-import EllipsisVertical from 'lucide-react-native/icons/ellipsis-vertical';
-import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
-import SearchX from 'lucide-react-native/icons/search-x';
-import { memo, useEffect, useState, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { PixelRatio, StyleSheet, View } from 'react-native';
+import type { Item } from '@errand/core';
+import ExternalLink from 'lucide-react-native/icons/external-link';
+import { memo, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
-import { useOffline } from '@/lib/api/client';
-import { dotted, useFormat, useLanguage } from '@/lib/format';
-import type { ItemChange } from '@/lib/ticks/list-changes';
-import type { ShownItem } from '@/lib/ticks/overlay';
-import type { Mark } from '@/lib/ticks/queue';
-import { colors, space, tones } from '@/theme';
+import type { ItemChange, SeenItem } from '@/lib/checklist/seen-list';
+import { colors, radius, size, space, tones } from '@/theme';
 
-import { Caption, typeStyle } from '../kit/app-text';
+import { AppText } from '../kit/app-text';
 import { groupRow, type Place } from '../kit/card';
 import { IconButton } from '../kit/icon-button';
 import { layout } from '../kit/layout';
-import { TickBox } from '../kit/tick-box';
 import { Touchable } from '../kit/touchable';
-import { showMenu } from '../shell/dialogs';
-import { ItemWords } from '../tasks/item-words';
+import { firstAddressIn, openAddress } from './linked-text';
+import { Dots, StateMark, TickMark } from './row-marks';
+import { HeldRowText, RowText } from './row-text';
+import type { ListMode, RowWords } from './use-row-words';
 
-/** A tick that is answered sooner than this never says that it waits. */
-const NOTICEABLE_WAIT_MS = 1200;
+const PRICE_WIDTH = 64;
 
-function useWaiting(opId: string | undefined): boolean {
-  const offline = useOffline();
-  const [slowOpId, setSlowOpId] = useState<string>();
-  useEffect(() => {
-    if (!opId) return;
-    const timer = setTimeout(() => setSlowOpId(opId), NOTICEABLE_WAIT_MS);
-    return () => clearTimeout(timer);
-  }, [opId]);
-  return opId !== undefined && (offline || slowOpId === opId);
+export interface RowActions {
+  tick(item: Item): void;
+  openSheet(item: Item, focus?: 'price'): void;
 }
 
-interface ChecklistRowProps extends Place {
-  item: ShownItem;
-  /** What to call whoever ticked. */
-  buyerName: string;
+/** What the rows of one list have in common. */
+export interface RowSetting {
+  mode: ListMode;
+  words: RowWords;
+  actions: RowActions;
+  /** Prices stand in a column of their own. */
+  priceColumn: boolean;
+  statusHeight: number;
+}
+
+export interface RowState {
+  item: Item;
+  waiting: boolean;
+  /** The owner's latest change to it. */
   change?: ItemChange;
-  /** Absent where the user cannot tick. */
-  onMark?: (item: ShownItem, mark: Mark) => void;
+  /** The words that it was laid out with, where they differ from the item's. */
+  held?: SeenItem;
+  removed?: boolean;
 }
 
-function useStatusLine({
-  item,
-  buyerName,
-  change,
-}: ChecklistRowProps): { text: string; color: string } | null {
-  const { t } = useTranslation();
-  const format = useFormat();
-  const waiting = useWaiting(item.opId);
-  if (item.missing) {
-    return {
-      text: dotted(t('checklist.missing'), waiting && t('checklist.waitingShort')),
-      color: colors.coral,
-    };
-  }
-  if (waiting) return { text: t('checklist.waiting'), color: colors.amber };
-  if (item.checked) {
-    return {
-      text: dotted(buyerName, item.checkedAt && format.moment(item.checkedAt)),
-      color: colors.muted,
-    };
-  }
-  return change ? { text: t(`checklist.${change}`), color: colors.blue } : null;
+type ChecklistRowProps = RowState & Place & { setting: RowSetting };
+
+function AddressButton({ note, words }: { note: string | null; words: RowWords }): ReactNode {
+  const address = firstAddressIn(note);
+  if (!address) return null;
+  return (
+    <IconButton
+      bare
+      icon={ExternalLink}
+      color={colors.blue}
+      label={words.openLabel(address)}
+      onPress={() => openAddress(address)}
+    />
+  );
+}
+
+function Price({ item, words }: { item: Item; words: RowWords }): ReactNode {
+  if (item.priceMinor === null) return null;
+  return (
+    <AppText
+      variant="control"
+      bold
+      color={item.checked ? colors.text : colors.muted}
+      style={[styles.figures, !item.checked && styles.uncounted]}
+    >
+      {words.price(item.priceMinor)}
+    </AppText>
+  );
+}
+
+function BuyerRow({ item, setting, waiting, change, held, removed }: ChecklistRowProps): ReactNode {
+  const { words, actions, priceColumn, statusHeight } = setting;
+  const showsPrice = priceColumn && (item.checked || item.priceMinor !== null);
+  const text = {
+    item,
+    words,
+    statusHeight,
+    look: removed ? 'removed' : item.checked ? 'done' : 'wanted',
+    status: words.status(item, { change, waiting, withPrice: !priceColumn }),
+    style: layout.fill,
+  } as const;
+  // The button's room, too, follows the note that the row was laid out with.
+  const hasAddress = firstAddressIn((held ?? item).note) !== undefined;
+  return (
+    <>
+      <Touchable
+        role="checkbox"
+        aria-checked={item.checked}
+        disabled={removed}
+        style={[styles.target, priceColumn && !showsPrice && styles.overPrice]}
+        onPress={() => actions.tick(item)}
+      >
+        <TickMark ticked={item.checked} removed={Boolean(removed)} />
+        {held ? <HeldRowText {...text} roomOf={held} /> : <RowText {...text} />}
+      </Touchable>
+      {showsPrice && (
+        <Touchable
+          role="button"
+          aria-label={words.priceLabel(item)}
+          style={styles.price}
+          onPress={() => actions.openSheet(item, 'price')}
+        >
+          {item.priceMinor === null ? (
+            <View style={styles.addPrice}>
+              <AppText variant="small" color={colors.muted} numberOfLines={1}>
+                {words.addPrice}
+              </AppText>
+            </View>
+          ) : (
+            <Price item={item} words={words} />
+          )}
+        </Touchable>
+      )}
+      {hasAddress && (
+        <View style={styles.button}>
+          <AddressButton note={item.note} words={words} />
+        </View>
+      )}
+      {removed ? (
+        <View style={styles.button} />
+      ) : (
+        <Touchable
+          role="button"
+          aria-label={words.moreLabel(item)}
+          style={styles.button}
+          onPress={() => actions.openSheet(item)}
+        >
+          <Dots />
+        </Touchable>
+      )}
+    </>
+  );
+}
+
+function ReadOnlyRow({ item, setting, waiting }: ChecklistRowProps): ReactNode {
+  const { mode, words, priceColumn } = setting;
+  return (
+    <>
+      <View
+        role="checkbox"
+        aria-checked={item.checked}
+        accessible
+        aria-disabled
+        style={[styles.target, styles.readOnly]}
+      >
+        <StateMark item={item} over={mode === 'review'} />
+        <RowText
+          item={item}
+          words={words}
+          look="plain"
+          status={words.status(item, { waiting, withPrice: !priceColumn })}
+          style={layout.fill}
+        />
+        {priceColumn && item.checked && <Price item={item} words={words} />}
+      </View>
+      {item.note !== null && <AddressButton note={item.note} words={words} />}
+    </>
+  );
 }
 
 export const ChecklistRow = memo(function ChecklistRow(props: ChecklistRowProps): ReactNode {
-  const { item, onMark } = props;
-  const { t } = useTranslation();
-  const status = useStatusLine(props);
-  // The status line's room is kept while it is empty, so that a tick moves no row.
-  const statusHeight =
-    typeStyle('small', useLanguage() === 'my').lineHeight * Math.max(1, PixelRatio.getFontScale());
-
-  const content = (
-    <>
-      <TickBox ticked={item.checked} />
-      <ItemWords item={item} faded={item.checked} padding={status ? 0 : statusHeight / 2}>
-        {status && (
-          <Caption color={status.color} numberOfLines={onMark && !item.missing ? 1 : undefined}>
-            {status.text}
-          </Caption>
-        )}
-      </ItemWords>
-    </>
-  );
-  const target = [layout.fill, layout.row, styles.target];
-
-  function offerMissing(): void {
-    const missing = !item.missing;
-    void showMenu(item.name, [
-      {
-        icon: missing ? SearchX : RotateCcw,
-        label: t(missing ? 'checklist.missing' : 'checklist.stillLooking'),
-        run: () => onMark?.(item, { checked: false, missing }),
-      },
-    ]);
-  }
-
+  const { item, setting, first, last } = props;
+  const shopping = setting.mode === 'shop';
   return (
-    <View style={[groupRow(props), styles.row, item.checked && styles.rowTicked]}>
-      {onMark ? (
-        <>
-          <Touchable
-            role="checkbox"
-            aria-checked={item.checked}
-            style={target}
-            onPress={() => onMark(item, { checked: !item.checked, missing: false })}
-          >
-            {content}
-          </Touchable>
-          <IconButton
-            bare
-            icon={EllipsisVertical}
-            label={t('checklist.more', { name: item.name })}
-            onPress={offerMissing}
-          />
-        </>
-      ) : (
-        <View
-          role="checkbox"
-          aria-checked={item.checked}
-          accessible
-          aria-disabled
-          style={[target, styles.readOnly]}
-        >
-          {content}
-        </View>
-      )}
+    <View
+      style={[groupRow({ first, last }), styles.row, shopping && item.checked && styles.ticked]}
+    >
+      {shopping ? <BuyerRow {...props} /> : <ReadOnlyRow {...props} />}
     </View>
   );
 });
 
 const styles = StyleSheet.create({
   row: { gap: 0 },
-  rowTicked: { backgroundColor: tones.mint.fill },
-  target: { alignSelf: 'stretch', paddingLeft: space.md, paddingVertical: space.sm },
-  readOnly: { paddingRight: space.md },
+  ticked: { backgroundColor: tones.green.fill },
+  target: {
+    flex: 1,
+    minWidth: 0,
+    alignSelf: 'stretch',
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.md,
+    paddingLeft: space.md,
+    paddingVertical: space.xs,
+  },
+  // The words wrap the same with a price as without, and the empty column still ticks.
+  overPrice: { paddingRight: PRICE_WIDTH },
+  readOnly: { paddingRight: space.md, paddingVertical: 6 },
+  price: {
+    minWidth: PRICE_WIDTH,
+    alignSelf: 'stretch',
+    alignItems: 'flex-end',
+    justifyContent: 'center',
+  },
+  addPrice: {
+    maxWidth: PRICE_WIDTH,
+    paddingHorizontal: 6,
+    paddingVertical: 6,
+    borderWidth: size.outline,
+    borderStyle: 'dashed',
+    borderColor: colors.outline,
+    borderRadius: radius.md,
+  },
+  button: {
+    width: size.target,
+    alignSelf: 'stretch',
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
+  figures: { fontVariant: ['tabular-nums'] },
+  uncounted: { textDecorationLine: 'line-through' },
 });

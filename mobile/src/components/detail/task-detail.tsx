@@ -1,162 +1,170 @@
-import { can } from '@errand/core';
-import type { FlashListRef } from '@shopify/flash-list';
-import EllipsisVertical from 'lucide-react-native/icons/ellipsis-vertical';
-import Eye from 'lucide-react-native/icons/eye';
-import EyeOff from 'lucide-react-native/icons/eye-off';
-import ListRestart from 'lucide-react-native/icons/list-restart';
-import StickyNote from 'lucide-react-native/icons/sticky-note';
-import { useRef, type ReactNode } from 'react';
+import { can, listAsText, type Category } from '@errand/core';
+import { useIsFocused } from 'expo-router';
+import FileText from 'lucide-react-native/icons/file-text';
+import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 
-import { useOffline } from '@/lib/api/client';
+import { useOffline } from '@/lib/api/network';
+import { hasPrices, isRearranged } from '@/lib/checklist/held-list';
+import { useChanges } from '@/lib/checklist/use-changes';
+import { dotted } from '@/lib/format';
+import { watchTask } from '@/lib/live/task-events';
+import { shownTask, type ShownTask } from '@/lib/outbox/shown-task';
 import { useMe } from '@/lib/session/use-me';
+import { sendMessage } from '@/lib/sharing/send-message';
 import { useTaskWords } from '@/lib/task-words';
-import type { ShownItem, ShownTask } from '@/lib/ticks/overlay';
-import { colors, space } from '@/theme';
+import { categoryColors } from '@/theme';
 
-import { useFollowGrowth } from '../editor/use-follow-growth';
-import { AppText } from '../kit/app-text';
-import { Button } from '../kit/button';
-import { Callout } from '../kit/callout';
-import { placeOf } from '../kit/card';
-import { IconButton } from '../kit/icon-button';
-import { layout } from '../kit/layout';
-import { LongList } from '../kit/long-list';
-import { Section } from '../kit/section';
-import { ShareBar } from '../kit/share-bar';
 import { EmptyState } from '../kit/states';
+import { hasMainAction, MainAction } from '../settle/main-action';
+import { showTaskMenu } from '../settle/task-flows';
+import { useNotSavedCount } from '../outbox/not-saved';
 import { StackScreen } from '../shell/screen';
-import { AddItemInPlace } from './add-item-in-place';
-import { AssignBuyer } from './assign-buyer';
-import { ChecklistRow } from './checklist-row';
-import { History } from './history';
-import { ListChangesNotice, useListChanges } from './list-changes-notice';
-import { QueryReason, TotalCard } from './money-cards';
-import { StatusCard } from './status-card';
-import { copyTask, hasLeftovers, showTaskMenu } from './task-flows';
-import { useActionBar } from './use-action-bar';
+import { CATEGORY_ICONS } from '../tasks/category-icon';
+import { StatusChip } from '../tasks/status-chip';
+import { AboveList, BelowList } from './around-the-list';
+import { BuyerBar, OwnerBar } from './bottom-bars';
+import { Checklist } from './checklist';
+import { NoticeLine } from './notice-line';
+import { ProgressStrip } from './progress-strip';
 import { useHideTicked } from './use-hide-ticked';
-import { useMarker } from './use-marker';
-import { usePresence } from './use-presence';
+import { useKeepAwake } from './use-keep-awake';
+import { useReadNotifications } from './use-read-notifications';
+import { useReportOpened } from './use-report-opened';
+import { useRowSetting } from './use-row-setting';
+import { useEntries, useHeldList, useRowLookup } from './use-rows';
+import { useStalled } from './use-stalled';
+
+/** Below this width, in units of the text's size, the status leaves the header for the strip. */
+const NARROW = 360;
+
+function CategoryMark({ category }: { category: Category }): ReactNode {
+  const { t } = useTranslation();
+  const Icon = CATEGORY_ICONS[category];
+  return (
+    <View accessible role="img" aria-label={t(`categories.${category}`)}>
+      <Icon size={14} color={categoryColors[category]} />
+    </View>
+  );
+}
+
+function useMenu(taskId: string): { label: string; open: () => void } {
+  const { t } = useTranslation();
+  const myId = useMe().id;
+  const offline = useOffline();
+  return {
+    label: t('detail.more'),
+    open() {
+      const task = shownTask(taskId);
+      if (!task) return;
+      showTaskMenu(task, myId, offline, [
+        task.itemCount > 0 && {
+          icon: FileText,
+          label: t('detail.shareAsText'),
+          run: () => sendMessage(listAsText(task.items, task.title)),
+        },
+      ]);
+    },
+  };
+}
 
 export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
   const { t } = useTranslation();
   const words = useTaskWords();
   const myId = useMe().id;
-  const offline = useOffline();
+  const { width, fontScale } = useWindowDimensions();
+  const narrow = width / fontScale < NARROW;
   const shopping = can(task, myId, 'tick');
-  const editable = can(task, myId, 'edit');
-  const changes = useListChanges(task, shopping);
-  const mark = useMarker(task);
-  const { shown, hiding, toggle } = useHideTicked(task.items);
-  const items = shopping ? shown : task.items;
-  const actions = useActionBar(task);
-  const list = useRef<FlashListRef<ShownItem>>(null);
-  const { follow, scrollProps } = useFollowGrowth((offset) =>
-    list.current?.scrollToOffset({ offset, animated: false }),
-  );
-  usePresence(task, shopping);
+  const mode = shopping ? 'shop' : task.status === 'open' ? 'watch' : 'review';
 
-  const progress = (
-    <>
-      <AppText variant="strong" aria-live="polite">
-        {words.progress(task)}
-      </AppText>
-      {shopping && (
-        <View style={styles.toggle}>
-          <IconButton
-            bare
-            icon={hiding ? EyeOff : Eye}
-            color={hiding ? colors.primary : undefined}
-            label={t(hiding ? 'checklist.showTicked' : 'checklist.hideTicked')}
-            onPress={toggle}
+  const looking = useIsFocused();
+  useEffect(() => watchTask(task.id), [task.id]);
+  useReadNotifications(task.id, looking);
+  useReportOpened(task, looking && shopping);
+  useKeepAwake(task.id, looking && shopping);
+
+  const { changes } = useChanges(task);
+  const { held, release } = useHeldList(task, changes, shopping);
+  const { hiddenIds, toggle, review } = useHideTicked(task.items);
+  const stalled = useStalled(Boolean(task.waiting));
+  const priced = held ? held.priced : hasPrices(task.items);
+  const entries = useEntries(held ? held.rows : task.items, shopping ? hiddenIds : null);
+  const rowOf = useRowLookup(task, held, changes, stalled);
+  const setting = useRowSetting(task, mode, priced);
+  const [additions, setAdditions] = useState(0);
+  const menu = useMenu(task.id);
+
+  const rearranged = held !== null && isRearranged(held, task.items);
+  const notSaved = useNotSavedCount();
+  const notice = (changes.length > 0 || rearranged || (notSaved > 0 && mode !== 'review')) && (
+    <NoticeLine
+      {...{ task, changes, rearranged }}
+      onDismissed={() => {
+        release();
+        review();
+      }}
+    />
+  );
+
+  const { title, note, dueDate } = held ?? task;
+  const chip = <StatusChip status={task.status} />;
+  const strip = (
+    <ProgressStrip
+      task={task}
+      stalled={stalled}
+      hideTicked={shopping ? { hiding: hiddenIds !== null, toggle } : undefined}
+      chip={narrow && chip}
+    />
+  );
+  const whileOpen = {
+    status: !narrow && chip,
+    strip,
+    banner: null,
+    footer: (
+      <>
+        {notice}
+        {shopping ? (
+          <BuyerBar task={task} priced={priced} />
+        ) : (
+          <OwnerBar
+            task={task}
+            narrow={narrow}
+            onAdded={() => setAdditions((count) => count + 1)}
           />
-        </View>
-      )}
-    </>
-  );
-
-  const above = (
-    <View style={[layout.stack, styles.above]}>
-      <QueryReason task={task} />
-      <StatusCard task={task} />
-      <TotalCard task={task} />
-      {task.note ? <Callout tone="plain" icon={StickyNote} message={task.note} /> : null}
-      {editable && <AssignBuyer task={task} />}
-      <Section title={t('checklist.title')} aside={progress}>
-        <ShareBar part={task.checkedCount} whole={task.itemCount} color={colors.primary} />
-      </Section>
-    </View>
-  );
-
-  const below = (
-    <View style={[layout.stack, styles.below]}>
-      {editable && <AddItemInPlace task={task} onAdded={follow} />}
-      {task.ownerId === myId && hasLeftovers(task) && (
-        <Button
-          look="quiet"
-          icon={ListRestart}
-          label={t('detail.buyRest')}
-          onPress={() => copyTask(task, 'rest')}
-        />
-      )}
-      <History events={task.events} currency={task.currency} />
-    </View>
-  );
+        )}
+      </>
+    ),
+  };
+  const afterwards = { footer: hasMainAction(task, myId) && <MainAction task={task} /> };
 
   return (
     <StackScreen
-      title={task.title}
-      after={
-        <IconButton
-          icon={EllipsisVertical}
-          label={t('detail.more')}
-          onPress={() => showTaskMenu(task, myId, offline)}
-        />
-      }
-      steadyBanner={shopping}
-      // The notice sits in the footer, where it pushes no row down.
-      footer={
-        changes ? (
-          <>
-            <ListChangesNotice task={task} changes={changes} />
-            {actions}
-          </>
-        ) : (
-          actions
-        )
-      }
+      title={title}
+      subtitle={dotted(words.counterpart(task), words.due({ dueDate, status: task.status }))}
+      subtitleIcon={<CategoryMark category={task.category} />}
+      menu={menu}
       scrollsItself
+      {...(mode === 'review' ? afterwards : whileOpen)}
     >
-      <LongList
-        ref={list}
-        {...(editable && scrollProps)}
-        data={items}
-        keyExtractor={(item) => item.id}
-        renderItem={({ item, index }) => (
-          <ChecklistRow
-            item={item}
-            buyerName={words.who(task.buyer)}
-            change={changes?.byItem.get(item.id)}
-            onMark={shopping ? mark : undefined}
-            {...placeOf(index, items.length)}
-          />
-        )}
-        // The rows stay under the finger when the owner adds one above them.
-        maintainVisibleContentPosition={undefined}
-        ListHeaderComponent={above}
-        ListEmptyComponent={
-          <EmptyState title={t(task.itemCount > 0 ? 'checklist.allTicked' : 'checklist.empty')} />
+      <Checklist
+        {...{ entries, rowOf, setting, additions }}
+        taskId={task.id}
+        above={<AboveList task={task} mode={mode} note={note} />}
+        empty={
+          task.itemCount > 0 ? (
+            <EmptyState title={t('checklist.allTicked')} />
+          ) : (
+            <EmptyState
+              title={t('checklist.empty')}
+              message={t(shopping ? 'checklist.emptyForBuyer' : 'checklist.emptyForOwner', {
+                name: task.owner.displayName,
+              })}
+            />
+          )
         }
-        ListFooterComponent={below}
+        below={<BelowList task={task} mode={mode} note={note} isOwner={task.ownerId === myId} />}
       />
     </StackScreen>
   );
 }
-
-const styles = StyleSheet.create({
-  above: { paddingBottom: 10 },
-  below: { paddingTop: space.md },
-  toggle: { marginVertical: -10, marginLeft: -space.sm },
-});

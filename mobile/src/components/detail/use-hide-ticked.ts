@@ -4,22 +4,30 @@ import { useEffect, useState } from 'react';
 /** Ticked rows go only once the buyer pauses, so that none slides under the next tap. */
 const PAUSE_MS = 1200;
 
-const tickedIn = (items: Item[]): Set<string> =>
-  new Set(items.filter((item) => item.checked).map((item) => item.id));
+const tickedIds = (items: Item[]): string[] =>
+  items.filter((item) => item.checked).map((item) => item.id);
 
-export function useHideTicked<Row extends Item>(
-  items: Row[],
-): { shown: Row[]; hiding: boolean; toggle: () => void } {
-  const [hidden, setHidden] = useState<Set<string> | null>(null);
-  const hiding = hidden !== null;
+export interface HideTicked {
+  /** Null while ticked rows are shown. */
+  hiddenIds: ReadonlySet<string> | null;
+  toggle: () => void;
+  /** Brings back the hidden rows whose ticks have since been cleared. Until then none moves others. */
+  review: () => void;
+}
+
+export function useHideTicked(items: Item[]): HideTicked {
+  const [hiddenIds, setHiddenIds] = useState<ReadonlySet<string> | null>(null);
   useEffect(() => {
-    if (!hiding) return;
-    const timer = setTimeout(() => setHidden(tickedIn(items)), PAUSE_MS);
+    if (!hiddenIds || tickedIds(items).every((id) => hiddenIds.has(id))) return;
+    const timer = setTimeout(
+      () => setHiddenIds(new Set([...hiddenIds, ...tickedIds(items)])),
+      PAUSE_MS,
+    );
     return () => clearTimeout(timer);
-  }, [hiding, items]);
+  }, [hiddenIds, items]);
   return {
-    shown: hidden ? items.filter((item) => !(item.checked && hidden.has(item.id))) : items,
-    hiding,
-    toggle: () => setHidden(hiding ? null : tickedIn(items)),
+    hiddenIds,
+    toggle: () => setHiddenIds(hiddenIds ? null : new Set(tickedIds(items))),
+    review: () => setHiddenIds(hiddenIds && new Set(tickedIds(items))),
   };
 }

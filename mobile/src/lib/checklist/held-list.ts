@@ -3,9 +3,7 @@ import { isSameWording, type Item, type Task } from '@errand/core';
 
 import { seenItemOf, type Change, type SeenItem } from './seen-list';
 
-export interface HeldList {
-  title: string;
-  note: string;
+export interface HeldList extends Pick<Task, 'title' | 'note' | 'dueDate'> {
   /** Each row in its place, with the words that give it its height. */
   rows: SeenItem[];
   /** Rows have a column for prices. */
@@ -17,13 +15,13 @@ export function hasPrices(items: Item[]): boolean {
 }
 
 /** The task as it stands, with the removed rows that are not yet dismissed back in their places. */
-export function holdList({ title, note, items }: Task, changes: Change[]): HeldList {
+export function holdList({ title, note, dueDate, items }: Task, changes: Change[]): HeldList {
   const rows = items.map(seenItemOf);
   for (const change of [...changes].reverse()) {
     if (change.kind === 'removed' && !rows.some(({ id }) => id === change.item.id))
       rows.splice(change.index, 0, change.item);
   }
-  return { title, note, rows, priced: hasPrices(items) };
+  return { title, note, dueDate, rows, priced: hasPrices(items) };
 }
 
 /**

@@ -35,7 +35,7 @@ export type Change = ItemChange | DetailChange;
 export interface SeenList {
   items: SeenItem[];
   /** Null in a list that 0.1.0 stored. */
-  details: Details | null;
+  details: (Details & Pick<Task, 'generation' | 'version'>) | null;
   /** The entries of the task's history that have been told. */
   toldIds: string[];
   /** Oldest first, until the user dismisses them. */
@@ -118,6 +118,9 @@ function isSameRow(seen: SeenItem | undefined, item: Item): boolean {
  * ticked rows between the two copies. With nothing new, such as after a tick, it returns `seen`.
  */
 export function afterShowing(seen: SeenList | undefined, task: Task): SeenList {
+  // Another browser tab may have shown a newer copy.
+  if (seen?.details?.generation === task.generation && seen.details.version > task.version)
+    return seen;
   const entries = untoldEntries(task, seen?.toldIds);
   const changes: Change[] = [];
   let items: SeenItem[] = seen?.items ?? task.items;
@@ -130,10 +133,10 @@ export function afterShowing(seen: SeenList | undefined, task: Task): SeenList {
 
   const isCurrent = task.items.every((item, index) => isSameRow(seen?.items[index], item));
   if (seen?.details && isCurrent && changes.length === 0) return seen;
-  const { title, note, dueDate, advanceMinor } = task;
+  const { title, note, dueDate, advanceMinor, generation, version } = task;
   return {
     items: task.items.map(seenItemOf),
-    details: { title, note, dueDate, advanceMinor },
+    details: { title, note, dueDate, advanceMinor, generation, version },
     toldIds: untoldEntries(task).map(({ id }) => id),
     changes: [...(seen?.changes ?? []), ...changes],
   };

@@ -1,1 +1,0 @@
-export { AssignBuyer } from '../settle/assign-buyer';

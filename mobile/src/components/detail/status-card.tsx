@@ -1,1 +1,0 @@
-export { TotalCard as StatusCard } from './money-cards';

@@ -1,1 +1,0 @@
-export { copyTask, hasLeftovers, showTaskMenu } from '../settle/task-flows';
