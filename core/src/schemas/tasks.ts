@@ -122,7 +122,6 @@ export type ItemChange = z.input<typeof itemChangeInput>;
 export type CreateTaskInput = z.input<typeof createTaskInput>;
 export type EditTaskInput = z.input<typeof editTaskInput>;
 export type TransitionInput = z.input<typeof transitionInput>;
-export type SettleInput = z.input<typeof settleInput>;
 export type CheckInput = z.input<typeof checkInput>;
 export type CheckOp = z.input<typeof checkOpInput>;
 export type SyncInput = z.input<typeof syncInput>;

@@ -38,11 +38,9 @@ export async function refreshLastPrices({ db }: Writing, task: TaskRow): Promise
   }
 }
 
-/** Keeps the prices of a task that has just been paid, and shows them on the pair's other tasks. */
-export async function rememberPrices(tx: Writing, task: TaskRow): Promise<void> {
-  const { db } = tx;
-  const { id: taskId, ownerId, buyerId, currency } = task;
-  if (buyerId === null) return;
+/** Returns whether the task had any. */
+async function storePrices({ db }: Writing, task: TaskRow): Promise<boolean> {
+  const { id: taskId, currency } = task;
   const bought = await db
     .selectFrom('items')
     .select(['nameKey', 'quantity', 'unit', 'priceMinor'])
@@ -52,7 +50,7 @@ export async function rememberPrices(tx: Writing, task: TaskRow): Promise<void> 
     .$narrowType<{ priceMinor: number }>()
     .orderBy('position')
     .execute();
-  if (bought.length === 0) return;
+  if (bought.length === 0) return false;
 
   const shared = { pair: pairOf(task), currency, taskId };
   const rows = bought.map((item) => ({
@@ -69,18 +67,29 @@ export async function rememberPrices(tx: Writing, task: TaskRow): Promise<void> 
         .doUpdateSet({ priceMinor: sql`excluded."priceMinor"`, taskId }),
     )
     .execute();
+  return true;
+}
 
-  for (const people of [
-    { ownerId, buyerId },
-    { ownerId: buyerId, buyerId: ownerId },
-  ]) {
-    const unpaid = await db
-      .selectFrom('tasks')
-      .selectAll()
-      .where((eb) => eb.and({ ...people, ownerDeleted: 0, currency }))
-      .where('status', 'in', ['open', 'submitted'])
-      .forUpdate()
-      .execute();
-    for (const other of unpaid) await refreshLastPrices(tx, other);
+/** Keeps the prices of tasks that were just paid, and shows them on the same people's other tasks. */
+export async function rememberPrices(tx: Writing, moved: TaskRow[]): Promise<void> {
+  const buyerIds = new Set<string>();
+  for (const task of moved) {
+    if (task.status !== 'paid' || task.buyerId === null) continue;
+    if (await storePrices(tx, task)) buyerIds.add(task.buyerId);
+  }
+  for (const otherId of buyerIds) {
+    for (const people of [
+      { ownerId: tx.me.id, buyerId: otherId },
+      { ownerId: otherId, buyerId: tx.me.id },
+    ]) {
+      const unpaid = await tx.db
+        .selectFrom('tasks')
+        .selectAll()
+        .where((eb) => eb.and({ ...people, ownerDeleted: 0 }))
+        .where('status', 'in', ['open', 'submitted'])
+        .forUpdate()
+        .execute();
+      for (const task of unpaid) await refreshLastPrices(tx, task);
+    }
   }
 }

@@ -10,7 +10,7 @@ import { deleteTask } from './delete';
 import { loadDetail } from './detail';
 import { editTask } from './edit';
 import { syncTasks } from './sync';
-import { settleAll, transition } from './transitions';
+import { transition } from './transitions';
 
 const target = z.object({ to: z.enum(STATUSES) });
 
@@ -45,15 +45,15 @@ export function taskHandlers(): Handlers<typeof taskRoutes> {
         const to = target.safeParse(body).data?.to;
         return viewTask(view, id, to && ACTION_TO[to]);
       },
-      handle: async (request) => ({
-        task: await request.write(async (tx) =>
-          loadDetail(tx, await transition(tx, request.params.id, request.body)),
-        ),
-      }),
+      async handle(request) {
+        const move = { ...request.body, id: request.params.id };
+        const [task] = await request.write((tx) => transition(tx, [move]));
+        return { task: task! };
+      },
     },
 
     'POST /tasks/transitions': async (request) => ({
-      tasks: await request.write((tx) => settleAll(tx, request.body)),
+      tasks: await request.write((tx) => transition(tx, request.body.moves)),
     }),
 
     'POST /tasks/:id/leave': (request) => request.write((tx) => leaveTask(tx, request.params.id)),

@@ -1,7 +1,6 @@
 import {
   ACTION_TO,
   type NotificationKind,
-  type SettleInput,
   type Status,
   type Task,
   type TransitionInput,
@@ -49,11 +48,7 @@ function effectsOf(input: TransitionInput, now: number): Partial<TaskRow> {
   }
 }
 
-export async function transition(
-  tx: Writing,
-  id: string,
-  input: TransitionInput,
-): Promise<TaskRow> {
+async function move(tx: Writing, id: string, input: TransitionInput): Promise<TaskRow> {
   const task = await lockTask(tx, id, ACTION_TO[input.to]);
   requireSeen(tx, task, input.seenVersion);
   if (input.to === 'submitted' && task.checkedCount === 0) throw new ApiError('nothing_checked');
@@ -69,18 +64,21 @@ export async function transition(
   });
   await recordStatus(tx, { ...saved, advanceMinor: task.advanceMinor }, task.status);
   tellChanged(tx, saved);
-  if (input.to === 'paid') await rememberPrices(tx, saved);
   if (startsAnew) await noteClearedMoney(tx, 'queried', task);
   const other = task.ownerId === tx.me.id ? task.buyerId : task.ownerId;
   await notify(tx, other, KIND_ON_REACHING[input.to], saved);
   return saved;
 }
 
-/** All or none: the first refusal undoes the write. */
-export async function settleAll(tx: Writing, { moves }: SettleInput): Promise<Task[]> {
+/** Makes every move or, since a refusal undoes the write, none. */
+export async function transition(
+  tx: Writing,
+  moves: (TransitionInput & { id: string })[],
+): Promise<Task[]> {
+  const moved: TaskRow[] = [];
+  for (const input of moves) moved.push(await move(tx, input.id, input));
+  await rememberPrices(tx, moved);
   const tasks: Task[] = [];
-  for (const { id, ...move } of moves) {
-    tasks.push(await loadDetail(tx, await transition(tx, id, move)));
-  }
+  for (const task of moved) tasks.push(await loadDetail(tx, task));
   return tasks;
 }
