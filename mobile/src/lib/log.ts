@@ -22,6 +22,7 @@ function framesOf({ stack = '', message }: Error): string[] {
   return places?.slice(0, MOST_FRAMES) ?? [];
 }
 
+let lastFault = '';
 let writing: Promise<unknown> = Promise.resolve();
 
 async function append(entry: string): Promise<void> {
@@ -33,7 +34,11 @@ async function append(entry: string): Promise<void> {
 export function logError(doing: string, error: unknown): void {
   if (error instanceof Failure && error.status === undefined) return;
   const details = error instanceof Error ? [messageOf(error), ...framesOf(error)] : [typeof error];
-  const entry = `${new Date().toISOString()} ${doing}: ${details.join('\n  ')}`;
+  const fault = `${doing}: ${details.join('\n  ')}`;
+  // Retries would otherwise push everything else out.
+  if (fault === lastFault) return;
+  lastFault = fault;
+  const entry = `${new Date().toISOString()} ${fault}`;
   writing = writing.then(() => append(entry)).catch(() => console.warn(entry));
 }
 

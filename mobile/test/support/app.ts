@@ -11,7 +11,6 @@ for (const name of [
   'expo-constants',
   'expo-localization',
   'expo-network',
-  'expo-secure-store',
   'i18next',
   'react',
   'react-i18next',
@@ -22,21 +21,29 @@ for (const name of [
 }
 
 const MODULES = [
+  'account/profile',
+  'account/session',
   'api/client',
-  'editor/save-draft',
+  'api/network',
   'i18n',
   'live/keep-in-sync',
-  'live/news',
+  'live/task-events',
+  'log',
+  'outbox/changes',
+  'outbox/lost-changes',
+  'outbox/not-saved',
+  'outbox/ops',
+  'outbox/queue',
+  'outbox/shown-task',
   'server-data/keys',
-  'server-data/queries',
   'server-data/query-client',
-  'server-data/task-actions',
-  'server-data/task-cache',
-  'session/lifecycle',
-  'session/records',
+  'server-data/sync-tasks',
+  'server-data/task-store',
+  'server-data/tasks',
   'session/store',
-  'ticks/overlay',
-  'ticks/queue',
+  'storage/records',
+  'tasks/actions',
+  'tasks/use-task',
   'toasts',
 ];
 
@@ -48,47 +55,68 @@ jest.requireActual('@tanstack/react-query').timeoutManager.setTimeoutProvider({
   clearInterval,
 });
 
-export async function startApp() {
+/** Ends the app that runs on this phone, with no warning, and starts it again. */
+export async function startApp(phone = device) {
+  phone.start = Symbol('start');
+  globalThis.testDevice = phone;
   jest.resetModules();
   const app = Object.assign({}, ...MODULES.map((name) => jest.requireActual(`@/lib/${name}`)));
   await app.restoreSession();
   return Object.assign(app, {
     /** The task as its screen would draw it. */
-    shown({ id }) {
-      const held = app.heldTask(id);
-      return held && app.withPendingOps(held, app.opsOf(id), app.useSession.getState().user.id);
-    },
+    shown: ({ id }) => app.shownTask(id),
     ticks: (task) => app.shown(task).items.map((item) => item.checked),
-    async tap(task, index) {
-      const shown = app.shown(task);
-      const item = shown.items[index];
-      void app.markItem(shown, item, { checked: !item.checked, missing: false });
-      await idle();
-    },
-    refetch({ id }) {
-      void app.queryClient.prefetchQuery(app.queries.task(id));
+    mark(task, index, change) {
+      void app.queueCheck(app.shown(task), app.shown(task).items[index], change);
       return idle();
     },
-    queued: () => Object.values(app.pendingOps.use.getState()),
-    dropped: () => Object.values(app.droppedTicks.use.getState()),
+    tap: (task, index) => app.mark(task, index, { checked: !app.ticks(task)[index] }),
+    edit(task, changes) {
+      void app.queueEdit(app.shown(task), changes);
+      return idle();
+    },
+    refetch({ id }) {
+      app.fetchTask(id).catch(app.logAs('refetching'));
+      return idle();
+    },
+    goOffline: () => app.useNetwork.setState({ offline: true }),
+    queued: () => Object.values(app.pendingOps.all()),
+    dropped: () => Object.values(app.droppedOps.all()),
+    notSaved: () => app.lostChanges(app.droppedOps.all()),
   });
 }
 
-/** A new phone, signed in and holding these tasks. */
-export async function newPhone({ token, user }, ...tasks) {
-  wipeDevice();
-  device.storage.set('errand/server', JSON.stringify(SERVER));
-  const app = await startApp();
+/** Signs in on a phone that has nothing on it. */
+export async function signInOn(phone, { token, user }) {
+  phone.storage.set('errand/server', JSON.stringify(SERVER));
+  const app = await startApp(phone);
   await app.beginSession({ token, user });
-  tasks.forEach(app.holdTask);
+  return app;
+}
+
+/** A new phone, signed in and holding these tasks. */
+export async function newPhone(account, ...tasks) {
+  wipeDevice();
+  const app = await signInOn(device, account);
+  tasks.forEach(app.storeTask);
   await idle();
   return app;
 }
 
-/** A buyer's phone with one task on it, and its network in the test's hands. */
-export async function shopping(fields = {}) {
-  const { owner, buyer } = await pair();
-  const task = await owner.create({ buyerId: buyer.id, ...fields });
-  const app = await newPhone(buyer, task);
-  return { owner, buyer, task, app, wire: holdNetwork() };
+async function phoneOf(role, fields) {
+  const people = await pair();
+  const task = await people.owner.create({ buyerId: people.buyer.id, ...fields });
+  const app = await newPhone(people[role], task);
+  const wire = holdNetwork();
+  /** Lets the queue try again, with all that follows from it. */
+  function reconnect() {
+    void app.sendAllOps();
+    return wire.flow();
+  }
+  return { ...people, task, app, wire, reconnect };
 }
+
+/** A buyer's phone with one task on it, and its network in the test's hands. */
+export const shopping = (fields = {}) => phoneOf('buyer', fields);
+/** The same for the task's owner. */
+export const owning = (fields = {}) => phoneOf('owner', fields);

@@ -4,9 +4,11 @@ import { forward } from './server';
 /** Android cannot read a row that overfills its cursor window. */
 const LARGEST_READABLE_BYTES = 2 * 1024 * 1024;
 
-function blankDevice() {
+export function blankDevice() {
   return {
     storage: new Map(),
+    /** In characters. */
+    capacity: Infinity,
     keychain: new Map(),
     /** Answers a request. Tests put their own in its place. */
     network: forward,
@@ -21,9 +23,14 @@ export function wipeDevice() {
   Object.assign(device, blankDevice());
 }
 
+/** Each start of the app evaluates this module anew. An app that was ended reaches no disk. */
+const { start } = device;
+
 function onDisk(operation) {
   return (...input) =>
-    new Promise((resolve) => device.disk(() => resolve((async () => operation(...input))())));
+    new Promise((resolve) => {
+      if (device.start === start) device.disk(() => resolve((async () => operation(...input))()));
+    });
 }
 
 function read(key) {
@@ -32,9 +39,17 @@ function read(key) {
   return value;
 }
 
+function write(key, value) {
+  const others = [...device.storage].filter(([other]) => other !== key);
+  if (others.reduce((sum, [, json]) => sum + json.length, value.length) > device.capacity) {
+    throw new Error('The disk is full');
+  }
+  device.storage.set(key, value);
+}
+
 export const asyncStorage = {
   getItem: onDisk(read),
-  setItem: onDisk((key, value) => void device.storage.set(key, value)),
+  setItem: onDisk(write),
   removeItem: onDisk((key) => void device.storage.delete(key)),
   getAllKeys: onDisk(() => [...device.storage.keys()]),
   multiGet: onDisk((keys) => keys.map((key) => [key, read(key)])),
@@ -65,14 +80,22 @@ export class DeviceRequest {
   removeEventListener() {}
 
   getAllResponseHeaders() {
-    return '';
+    const headers = Object.entries(this.reply?.headers ?? {});
+    return headers.map(([name, value]) => `${name}: ${value}`).join('\r\n');
+  }
+
+  abort() {
+    this.isAborted = true;
+    this.onabort?.();
   }
 
   async send(body) {
     const { method, url, headers } = this;
     const reply = await device.network({ method, url, headers, body });
+    if (this.isAborted) return;
     if (!reply) return this.onerror();
-    Object.assign(this, { status: reply.status, responseText: reply.body });
+    const response = new Uint8Array(reply.bytes ?? Buffer.from(reply.body)).buffer;
+    Object.assign(this, { reply, status: reply.status, responseText: reply.body, response });
     this.onloadend();
   }
 }

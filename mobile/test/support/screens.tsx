@@ -9,10 +9,10 @@ import {
 } from '@testing-library/react-native/pure';
 import { AppState, Linking, ScrollView } from 'react-native';
 
-import { useConnection } from '@/lib/api/client';
+import { endSession } from '@/lib/account/session';
+import { useNetwork } from '@/lib/api/network';
 import { i18n } from '@/lib/i18n';
 import { queryClient } from '@/lib/server-data/query-client';
-import { endSession } from '@/lib/session/lifecycle';
 import { useSession } from '@/lib/session/store';
 import { Root } from '@/root';
 import { routeFiles } from '@/route-files';
@@ -51,7 +51,7 @@ afterEach(async () => {
   queryClient.clear();
   wipeDevice();
   useSession.setState(useSession.getInitialState());
-  useConnection.setState(useConnection.getInitialState());
+  useNetwork.setState(useNetwork.getInitialState());
   await i18n.changeLanguage('en');
   jest.clearAllMocks();
 });

@@ -1,9 +1,11 @@
 // The real server, as other people's phones use it.
 import { randomUUID } from 'node:crypto';
 import { request } from 'node:http';
-import { text } from 'node:stream/consumers';
+import { buffer } from 'node:stream/consumers';
 
-export const SERVER = process.env.ERRAND_TEST_SERVER;
+export let SERVER = process.env.ERRAND_TEST_SERVER;
+/** For a test file that runs a server of its own. */
+export const talkTo = (url) => (SERVER = process.env.ERRAND_TEST_SERVER = url);
 export const PASSWORD = 'correct horse';
 
 /** Null stands for no answer. No address but the test server's is ever contacted. */
@@ -11,10 +13,14 @@ export function forward({ method, url, headers, body }) {
   if (!url.startsWith(`${SERVER}/`)) return Promise.resolve(null);
   return new Promise((resolve, reject) => {
     request(url, { method, headers, agent: false }, (reply) =>
-      text(reply).then((body) => resolve({ status: reply.statusCode, body }), reject),
+      buffer(reply).then(
+        (bytes) =>
+          resolve({ status: reply.statusCode, headers: reply.headers, body: String(bytes), bytes }),
+        reject,
+      ),
     )
       .on('error', reject)
-      .end(body ?? undefined);
+      .end(body ? Buffer.from(body) : undefined);
   });
 }
 

@@ -1,13 +1,11 @@
 import { DeviceRequest } from './device';
 
 globalThis.XMLHttpRequest = DeviceRequest;
-// The tests settle each request themselves, so none is given up because the machine was slow, and
-// the timer of one that is left waiting keeps no worker alive.
-AbortController.prototype.abort = () => undefined;
+// The timer of a request that a test leaves waiting keeps no worker alive.
 const startTimer = globalThis.setTimeout;
 globalThis.setTimeout = (run, ms, ...rest) => {
   const timer = startTimer(run, ms, ...rest);
-  return ms >= 8000 ? timer.unref() : timer;
+  return ms >= 3000 ? timer.unref() : timer;
 };
 
 jest.mock(

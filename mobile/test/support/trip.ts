@@ -1,203 +1,232 @@
-import { newPhone, startApp } from './app';
-import { device } from './device';
-import { holdNetwork, idle, TROUBLE, UNAUTHORIZED } from './wire';
+import { randomUUID } from 'node:crypto';
 
-const pick = (list, position) => list[position % list.length];
-const markOf = ({ checked, missing }) => ({ checked, missing });
-const wordingOf = ({ items }) => items.map(({ id, name, note }) => ({ id, name, note }));
+import { pick, TripPhone } from './trip-phone';
+import { holdNetwork, idle } from './wire';
 
-/** One shopping trip: its steps, and a record of what ought to be true. */
+/** The ids of the ops in a request. A new task's is the task's own. */
+function opIdsOf({ method, body }) {
+  const { ops, opId, id } = method === 'GET' ? {} : JSON.parse(body);
+  return ops?.map((op) => op.opId) ?? [opId ?? id ?? []].flat();
+}
+const keyOf = (op) => (op.kind === 'create' ? op.taskId : op.id);
+
+/** An owner and a buyer on their phones, and a record of what the server has really done. */
 export class Trip {
-  ops = [];
-  /** The ops that the server has said it applied, whether or not the phone heard. */
-  applied = new Set();
-  /** The task after each change by the owner. */
-  history = [];
-  /** By item id, the version at which the owner last cleared its mark. */
-  clearedAt = new Map();
-  stalled = [];
-  late = [];
+  /** By op, in order: the task right after the server first took it. A restore rolls this back. */
+  applied = new Map();
+  /** The same, never rolled back. */
+  everApplied = new Map();
+  restores = 0;
+  lastThing = 1000;
 
-  async begin(people) {
-    Object.assign(this, people);
-    this.task = await this.owner.create({ buyerId: this.buyer.id });
-    this.history.push(this.task);
-    this.app = await newPhone(this.buyer, this.task);
+  constructor(people, server) {
+    Object.assign(this, { people, server });
+    this.owner = new TripPhone(this, people.owner);
+    this.buyer = new TripPhone(this, people.buyer);
+    this.phones = [this.owner, this.buyer];
+  }
+
+  async begin() {
+    this.task = await this.people.owner.create({ buyerId: this.people.buyer.id });
     this.wire = holdNetwork();
+    for (const phone of this.phones) {
+      await phone.begin();
+      phone.app.storeTask(this.task);
+    }
+    await idle();
   }
 
-  async reach(request) {
-    const reply = await request.reach();
-    if (request.method !== 'POST' || reply.status !== 200) return reply;
-    const { results = [{ ok: true, ...JSON.parse(request.body) }] } = JSON.parse(reply.body);
-    for (const { ok, opId } of results) if (ok) this.applied.add(opId);
-    return reply;
+  /** Everything that is written is unlike anything else, so that it can be traced. */
+  thing = () => `w${++this.lastThing}`;
+  onServer = ({ id }) => this.people.owner.read({ id }).catch(() => null);
+
+  /** One of the tasks on a phone that can still be changed, and one of its rows. */
+  choose({ app }, position) {
+    const tasks = app.tasksOnDevice().filter(({ status }) => status === 'open');
+    // Mostly the shared first task, where the two people collide.
+    const task =
+      (position < 6 && tasks.find(({ id }) => id === this.task.id)) || pick(tasks, position);
+    return { task, item: task && pick(task.items, position) };
   }
 
-  async withRequest(position, handle) {
-    const request = pick(this.wire.waiting, position);
-    if (request) await handle(request);
-  }
-
-  async tap(position, wanted) {
-    const shown = this.app.shown(this.task);
-    const item = shown && pick(shown.items, position);
+  check(kind, position) {
+    const { task, item } = this.choose(this.buyer, position);
     if (!item) return;
-    void this.app.markItem(shown, item, wanted);
-    this.ops.push(this.app.opsOf(shown.id).at(-1));
+    const change = {
+      tick: { checked: !item.checked },
+      missing: { checked: false, missing: true },
+      price: { priceMinor: ++this.lastThing },
+      ask: { question: this.thing() },
+    }[kind];
+    this.buyer.write(() => this.buyer.app.queueCheck(task, item, change));
   }
 
-  retry = () => void this.app.sendAllTicks();
-  refetch = () => this.app.refetch(this.task);
-  /** A fetch that the server answers now. Its reply comes at once, or waits for `answerLate`. */
-  async fetchNow(whole, late) {
-    const { queries, queryClient } = this.app;
-    const before = this.wire.sent.length;
-    void queryClient.prefetchQuery({
-      ...(whole ? queries.dashboard : queries.task(this.task.id)),
-      staleTime: 0,
-    });
-    await idle();
-    const request = this.wire.sent[before];
-    if (!request) return;
-    request.slowReply = await this.reach(request);
-    if (!late) return request.answer(request.slowReply);
-    this.wire.waiting = this.wire.waiting.filter((other) => other !== request);
-    this.late.push(request);
+  edit(kinds, position) {
+    const { task, item } = this.choose(this.owner, position);
+    if (!task) return;
+    const edit = { addItems: [], changeItems: [] };
+    const things = [];
+    const thing = () => things[things.push(this.thing()) - 1];
+    const asked = task.items.find(({ question }) => question);
+    for (const kind of kinds) {
+      if (kind === 'add') edit.addItems.push({ id: randomUUID(), name: thing(), section: thing() });
+      else if (kind === 'title') edit.title = thing();
+      else if (kind === 'move') edit.itemOrder = task.items.map(({ id }) => id).reverse();
+      else if (kind === 'answer') asked && edit.changeItems.push({ id: asked.id, answer: thing() });
+      else if (kind === 'remove') edit.removeItemIds = item && kinds.length === 1 ? [item.id] : [];
+      else if (item) edit.changeItems.push({ id: item.id, [kind]: thing() });
+    }
+    this.owner.write(() => this.owner.app.queueEdit(task, edit), things);
   }
 
-  async answerLate() {
-    for (const request of this.late.splice(0)) await request.answer(request.slowReply);
+  create() {
+    const things = [this.thing(), this.thing(), this.thing()];
+    const [title, name, section] = things;
+    const task = {
+      id: randomUUID(),
+      title,
+      category: 'food',
+      items: [{ id: randomUUID(), name, section }],
+    };
+    this.owner.write(() => this.owner.app.queueCreate(task, this.people.buyer.user), things);
   }
 
-  deliver = (position) =>
-    this.withRequest(position, async (request) =>
-      request.answer(request.slowReply ?? (await this.reach(request))),
-    );
-  deliverSlowly = (position) =>
-    this.withRequest(
-      position,
-      async (request) => (request.slowReply ??= await this.reach(request)),
-    );
-  deliverTwice = (position) =>
-    this.withRequest(position, async (request) => {
-      await this.reach(request);
-      await request.answer(await this.reach(request));
-    });
-  loseRequest = (position, kind) =>
-    this.withRequest(position, (request) => request.answer(TROUBLE[kind]));
-  loseReply = (position, kind) =>
-    this.withRequest(position, async (request) => {
-      await this.reach(request);
-      await request.answer(TROUBLE[kind]);
-    });
-  repeatLate = (position) =>
-    this.wire.sent.length > 0 && this.reach(pick(this.wire.sent, position));
-
-  expire = (position) =>
-    this.withRequest(position, async (request) => {
-      await this.freeDisk();
-      await request.answer(UNAUTHORIZED);
-      if (this.app.useSession.getState().user) return;
-      this.sessions.push(this.sessions.shift());
-      await this.app.beginSession(this.sessions[0]);
-    });
-
-  /** The disk does this many more operations and then hangs; a hanging one recovers. */
-  async stallDisk(allowed) {
-    if (this.stalled.length > 0) return this.freeDisk();
-    device.disk = (operation) =>
-      allowed-- > 0 ? queueMicrotask(operation) : this.stalled.push(operation);
-  }
-
-  async freeDisk() {
-    device.disk = (operation) => queueMicrotask(operation);
-    this.stalled.splice(0).forEach(device.disk);
-    await idle();
-  }
-
-  async restart() {
-    this.stalled = [];
-    this.late = [];
-    this.wire.waiting = [];
-    await this.freeDisk();
-    // A tap may die with the app only if it reached neither the disk nor the network.
-    const traces = [...device.storage.keys(), ...this.wire.sent.map(({ body }) => body)].join();
-    const unwritten = this.app.queued().filter(({ id }) => !traces.includes(id));
-    this.ops = this.ops.filter(({ id }) => !unwritten.some((op) => op.id === id));
-    this.app = await startApp();
-  }
-
-  async ownerChanges(changes, cleared) {
-    const task = await this.owner.edit(this.task, changes);
-    this.history.push(task);
-    for (const { id } of cleared) this.clearedAt.set(id, task.version);
-  }
-
-  async edit(kind, position) {
-    const item = pick(this.history.at(-1).items, position);
-    const text = `Edit ${this.history.length}`;
-    if (kind === 'add' || !item) return this.ownerChanges({ addItems: [{ name: text }] }, []);
-    const { id } = item;
-    if (kind === 'note') return this.ownerChanges({ changeItems: [{ id, note: text }] }, []);
-    const changes =
-      kind === 'remove' ? { removeItemIds: [id] } : { changeItems: [{ id, name: text }] };
-    await this.ownerChanges(changes, [item]);
+  /** Submits from the buyer's other device, or queries from the owner's. */
+  async move() {
+    const { owner, buyer } = this.people;
+    const task = await this.onServer(this.task);
+    if (task.status !== 'open') await owner.move(task, { to: 'open', queryReason: 'Why?' });
+    else if (task.checkedCount > 0) await buyer.move(task, { to: 'submitted', totalMinor: 900 });
   }
 
   async reassign(andBack) {
-    const { buyerId, items } = this.history.at(-1);
-    const next = buyerId === this.buyer.id ? this.rival : this.buyer;
-    await this.ownerChanges({ buyerId: next.id }, items);
+    const { owner, buyer } = this.people;
+    const task = await this.onServer(this.task);
+    if (task.status !== 'open') return;
+    await owner.edit(task, { buyerId: task.buyerId ? null : buyer.id });
     if (andBack) await this.reassign(false);
   }
 
-  /** The buyer's last mark on an item, unless the owner has overruled it. */
-  standingMark({ id }) {
-    const op = this.ops.findLast(({ payload }) => payload.itemId === id);
-    return op && op.payload.seenVersion >= (this.clearedAt.get(id) ?? 0)
-      ? markOf(op.payload)
-      : null;
+  async backUp() {
+    await this.server.order('backUp');
+    this.backedUp = new Map(this.applied);
   }
 
-  checkScreen() {
-    const shown = this.app.shown(this.task);
-    if (!shown) return;
-    expect(wordingOf(shown)).toEqual(
-      wordingOf(this.history.findLast(({ version }) => version <= shown.version)),
+  /** The server is down meanwhile, so no request from before reaches it afterwards. */
+  async restore() {
+    if (!this.backedUp) return this.backUp();
+    await this.server.order('restore');
+    this.applied = new Map(this.backedUp);
+    this.restores += 1;
+    for (const request of this.wire.sent) request.isFromBefore = true;
+    for (const request of this.wire.waiting) if (!request.reply) await request.answer(null);
+  }
+
+  /** A proxy sends a request again that the server has already taken whole. */
+  async repeatLate(position) {
+    const taken = this.wire.sent.filter((request) => request.wasTaken && !request.isFromBefore);
+    const request = pick(taken, position);
+    const { reply } = request ?? {};
+    if (request) await this.reach(request).then(() => (request.reply = reply));
+  }
+
+  /** Carries a request to the server, and checks what it did there. */
+  async reach(request) {
+    const made = this.phones.flatMap(({ ops }) => ops);
+    const ops = opIdsOf(request).map((id) => made.find((op) => keyOf(op) === id));
+    if (ops.length === 0) return request.reach();
+    const task = { id: ops[0].taskId };
+    const before = await this.onServer(task);
+    const reply = await request.reach();
+    const after = await this.onServer(task);
+    const { results } = JSON.parse(reply.body);
+    const taken = reply.status < 300 ? ops.filter((_op, index) => results?.[index].ok ?? true) : [];
+    const fresh = taken.filter((op) => !this.applied.has(keyOf(op)));
+    request.wasTaken = taken.length === ops.length;
+
+    // An edit that changes nothing raises no version. Every other op raises it by one, once.
+    const raised = (after?.version ?? 0) - (before?.version ?? 0);
+    expect(fresh[0]?.kind === 'edit' ? [0, 1] : [fresh.length]).toContain(raised);
+    for (const op of fresh) {
+      this.checkApplied(op, after, fresh);
+      for (const record of [this.applied, this.everApplied]) record.set(keyOf(op), { op, after });
+    }
+    return reply;
+  }
+
+  checkApplied(op, after, batch) {
+    const overtaken = [...this.applied.values()].filter(
+      ({ op: other, after: then }) =>
+        then.generation === after.generation &&
+        other.taskId === op.taskId &&
+        (other.kind === 'check') === (op.kind === 'check') &&
+        other.sequence > op.sequence,
     );
-    for (const item of shown.items)
-      expect(markOf(item)).toEqual(this.standingMark(item) ?? markOf(item));
+    expect(overtaken).toEqual([]);
+    if (op.kind !== 'check') return;
+    const { itemId, seen, checked, missing, priceMinor, question } = op.payload;
+    const isLast = batch.findLast(({ payload }) => payload.itemId === itemId) === op;
+    const wanted = JSON.parse(JSON.stringify({ checked, missing, priceMinor, question }));
+    // A mark lands only on the wording that the buyer saw.
+    expect(after.items.find(({ id }) => id === itemId)).toMatchObject({
+      ...seen,
+      ...(isLast && wanted),
+    });
   }
 
-  async recover() {
-    await this.freeDisk();
-    for (const act of [() => this.answerLate(), this.retry, this.refetch]) {
-      await act();
-      await idle();
-      while (this.wire.waiting.length > 0) {
-        await this.deliver(0);
-        this.checkScreen();
+  /** An op is queued, or listed as not saved, or in the phone's copy. It is never nowhere. */
+  checkPhones() {
+    for (const { app, ops } of this.phones) {
+      for (const op of ops) {
+        if (app.pendingOps.get(op.id) || app.droppedOps.get(op.id)) continue;
+        const { after } = this.everApplied.get(keyOf(op));
+        const copy = app.taskCopy(op.taskId);
+        if (copy?.generation === after.generation && this.restores === 0) {
+          expect(copy.version).toBeGreaterThanOrEqual(after.version);
+        }
       }
     }
   }
 
+  async recover() {
+    for (const act of ['freeDisk', 'retry', 'retry', 'sync']) {
+      for (const phone of this.phones) {
+        await phone[act]();
+        await idle();
+        while (phone.waiting().length > 0) await phone.deliver(0);
+        this.checkPhones();
+      }
+    }
+  }
+
+  /** Returns the tasks that the server has. */
   async checkOutcome() {
-    const stored = await this.owner.read(this.task);
-    expect(this.app.queued()).toEqual([]);
-    expect(this.app.shown(this.task)?.items).toEqual(
-      stored.buyerId === this.buyer.id ? stored.items : undefined,
+    const { tasks } = await this.people.owner.send('POST', '/tasks/sync', { held: [] });
+    const byId = (list) => Object.fromEntries(list.map((task) => [task.id, task]));
+    // A buyer is not shown what happened before they were given the task.
+    const shared = (list) => byId(list.map((task) => ({ ...task, events: [], history: [] })));
+    expect(byId(this.owner.app.tasksOnDevice())).toEqual(byId(tasks));
+    expect(shared(this.buyer.app.tasksOnDevice())).toEqual(
+      shared(tasks.filter(({ buyerId }) => buyerId)),
     );
-    for (const item of stored.items) {
-      expect(markOf(item)).toEqual(this.standingMark(item) ?? { checked: false, missing: false });
+
+    for (const { app, ops } of this.phones) {
+      expect(app.queued()).toEqual([]);
+      const listed = JSON.stringify(app.dropped().map(({ op }) => op.payload));
+      for (const op of ops) {
+        const taken = this.everApplied.get(keyOf(op));
+        const dropped = app.droppedOps.get(op.id);
+        const saved = JSON.stringify(taken?.after ?? '');
+        const lost = op.things.filter((thing) => !saved.includes(thing) && !listed.includes(thing));
+        expect([lost, Boolean(taken || dropped)]).toEqual([[], true]);
+        // With the task gone, the phone cannot learn that an op had arrived before.
+        if (dropped?.reason === 'not_available' || this.restores > 0) continue;
+        expect(Boolean(taken)).toBe(!dropped);
+        expect(
+          op.things.filter((thing) => saved.includes(thing) && listed.includes(thing)),
+        ).toEqual([]);
+      }
     }
-    // Each change by the owner and each applied op raises the version by one.
-    expect(stored.version).toBe(this.history.length + this.applied.size);
-    const dropped = this.app.droppedTicks.use.getState();
-    for (const { id } of this.ops) {
-      // With the task gone, the phone cannot learn that a tick had arrived before.
-      if (dropped[id]?.reason !== 'not_available')
-        expect(id in dropped).toBe(!this.applied.has(id));
-    }
+    return tasks;
   }
 }

@@ -1,10 +1,12 @@
 import { EventEmitter } from 'node:events';
 
-import { QueryObserver } from '@tanstack/react-query';
+import { markOf } from '@errand/core';
 
-import { shopping, startApp } from '../support/app';
+import { newPhone, shopping, startApp } from '../support/app';
 import { device } from '../support/device';
-import { idle } from '../support/wire';
+import { holdNetwork, holdTimers, idle } from '../support/wire';
+
+beforeEach(holdTimers);
 
 describe('a reply', () => {
   test('that is older never replaces a newer copy', async () => {
@@ -21,18 +23,29 @@ describe('a reply', () => {
 
   test('of a new generation does, although its version is lower', async () => {
     const { app, task, wire } = await shopping();
-    app.holdTask({ ...task, title: 'Lost in the restore', generation: 'earlier', version: 40 });
+    app.setTaskCopy(task.id, {
+      ...task,
+      title: 'Lost in the restore',
+      generation: 'earlier',
+      version: 40,
+    });
     await app.refetch(task);
     await wire.flow();
     expect(app.shown(task)).toEqual(task);
   });
 
+  test('from before a restore does not replace one from after it', async () => {
+    const { app, task } = await shopping();
+    const earlier = { ...task, title: 'Lost in the restore', generation: 'earlier', version: 40 };
+    const phone = await newPhone(app.useSession.getState(), earlier);
+    holdNetwork();
+    phone.storeTask(task);
+    expect(phone.storeTask(earlier)).toEqual(task);
+  });
+
   test('that was under way does not bring back a task that the user has lost', async () => {
     const { app, owner, task, wire } = await shopping();
-    await app.tap(task, 0);
-    await app.tap(task, 1);
-    await app.tap(task, 2);
-    await wire.waiting[0].pass();
+    await app.refetch(task);
     const late = await wire.waiting[0].reach();
     await owner.edit(task, { buyerId: null });
     app.forgetTask(task.id);
@@ -42,31 +55,20 @@ describe('a reply', () => {
   });
 });
 
-describe('news', () => {
-  /** The task is on screen, and an event emitter stands in for the socket. */
+describe('an event', () => {
+  /** An event emitter stands in for the socket. */
   async function watching() {
     const scene = await shopping();
-    const { app, task, wire, buyer } = scene;
-    const socket = new EventEmitter();
-    app.followNews(socket);
-    new QueryObserver(app.queryClient, app.queries.task(task.id)).subscribe(() => {});
-    await wire.flow();
-    wire.sent.length = 0;
+    const { app, task, buyer } = scene;
+    const socket = Object.assign(new EventEmitter(), { connected: true });
+    app.followTaskEvents(socket, () => {});
 
     /** Ticks from the buyer's other phone, and returns a function that tells this one. */
     async function tickElsewhere(index) {
       const { item, version } = await buyer.tick(task.items[index]);
-      const { id: itemId, taskId, checked, checkedBy, checkedAt, missing } = item;
+      const { id: itemId, taskId } = item;
       return async () => {
-        socket.emit('item:checked', {
-          taskId,
-          itemId,
-          checked,
-          checkedBy,
-          checkedAt,
-          missing,
-          version,
-        });
+        socket.emit('item:checked', { taskId, itemId, version, ...markOf(item) });
         socket.emit('task:changed', { taskId, version });
         await idle();
       };
@@ -89,7 +91,7 @@ describe('news', () => {
     for (const tell of tellers) await tell();
     await wire.flow();
     expect(app.ticks(task)).toEqual([true, true, true]);
-    expect(wire.sent.map(({ name }) => name)).toEqual([`GET /tasks/${task.id}`]);
+    expect(wire.names()).toEqual([`GET /tasks/${task.id}`]);
   });
 
   test('that the refetch is too old for causes one more, in whatever order it comes', async () => {
@@ -108,10 +110,13 @@ describe('news', () => {
   });
 
   test('of a lost task removes its copy and drafts, even while it is being fetched', async () => {
-    const { app, task, wire, socket } = await watching();
-    await app.fieldDrafts.put(`${task.id}/total`, '15000');
+    const { app, owner, task, wire, socket } = await watching();
+    await app.defineRecords('field-drafts').put(`${task.id}/total`, '15000');
     await app.refetch(task);
+    const late = await wire.waiting[0].reach();
+    await owner.send('DELETE', `/tasks/${task.id}`);
     socket.emit('task:removed', { taskId: task.id });
+    await wire.waiting[0].answer(late);
     await wire.flow();
     expect(app.shown(task)).toBeNull();
     expect([...device.storage].join()).not.toContain(task.id);
@@ -120,42 +125,64 @@ describe('news', () => {
   test('of a reconnection joins the rooms of the tasks on screen again', async () => {
     const { app, task, socket } = await watching();
     const joined = jest.fn();
-    socket.on('task:join', joined);
     app.watchTask(task.id);
-    app.watchTask('closed since')();
+    app.watchTask(app.storeTask({ ...task, id: 'closed since' }).id)();
+    socket.on('task:join', joined);
     socket.emit('connect');
     expect(joined.mock.calls).toEqual([[{ taskId: task.id }]]);
   });
 });
 
 describe('the offline copy', () => {
-  const copies = () => [...device.storage].filter(([key]) => key.includes('/queries/'));
+  const copies = () => [...device.storage].filter(([key]) => key.includes('/tasks/'));
   const bulky = (task, id, characters) => ({ ...task, id, note: 'က'.repeat(characters) });
 
-  test('stays within its budget across restarts, and the oldest goes first', async () => {
+  test('holds 200 Open tasks of 40 items, fetched page by page and then not again', async () => {
+    const { app, owner, buyer, wire } = await shopping();
+    const names = Array.from({ length: 40 }, (_, index) => `Some item ${index}`);
+    for (let made = 0; made < 200; made++) await owner.create({ buyerId: buyer.id, names });
+    void app.syncTasks(buyer.id);
+    await wire.flow();
+    const again = await startApp();
+    expect(again.taskCopies()).toHaveLength(201);
+    expect(again.useTaskCopies.getState()).toEqual(app.useTaskCopies.getState());
+    void again.syncTasks(buyer.id);
+    await wire.flow();
+    expect(JSON.parse(wire.sent.at(-1).reply.body)).toEqual({
+      tasks: [],
+      lost: [],
+      nextCursor: null,
+    });
+  });
+
+  test('loses Closed tasks first, then the least recently changed, never one with ops', async () => {
     let { app, task } = await shopping();
-    for (let index = 0; index < 30; index++) {
+    await app.tap(task, 0);
+    for (let index = 0; index < 40; index++) {
       if (index % 7 === 6) app = await startApp();
-      const copy = bulky(task, `task ${index}`, 100_000);
-      app.queryClient.setQueryData(app.keys.task(copy.id), copy, {
-        updatedAt: Date.now() + index + 1,
-      });
+      // They arrive newest first, as a resync gives them.
+      const updatedAt = new Date(Date.now() + 1000 * (100 - index)).toISOString();
+      const status = index % 10 === 0 ? 'closed' : 'open';
+      app.storeTask({ ...bulky(task, `task ${index}`, 100_000), status, updatedAt });
       await idle();
       expect(copies().reduce((sum, [, json]) => sum + json.length, 0)).toBeLessThanOrEqual(
-        2_000_000,
+        2_500_000,
       );
     }
-    const kept = (await startApp()).heldTasks().map(({ id }) => id);
-    expect(kept).toEqual(Array.from({ length: 19 }, (_, index) => `task ${index + 11}`));
+    const newestOpen = Array.from({ length: 27 }, (_, index) => index).filter(
+      (index) => index % 10,
+    );
+    const kept = (await startApp()).taskCopies().map(({ id }) => id);
+    expect(kept.sort()).toEqual([task.id, ...newestOpen.map((index) => `task ${index}`)].sort());
   });
 
   test.each([800_000, 2_500_000])(
     'leaves out a reply of %d characters, and keeps the rest',
     async (size) => {
       const { app, task } = await shopping();
-      app.holdTask(bulky(task, 'huge', size));
+      app.storeTask(bulky(task, 'huge', size));
       await idle();
-      expect((await startApp()).heldTasks()).toEqual([task]);
+      expect((await startApp()).taskCopies()).toEqual([task]);
     },
   );
 

@@ -1,63 +1,109 @@
-// Drives the real queue against the real server. Set SEED and RUNS for a longer search.
+// Drives two phones' real queues against the real server. Set SEED and RUNS for a longer search.
+import { fork } from 'node:child_process';
+import { once } from 'node:events';
+import { resolve } from 'node:path';
+
 import * as fc from 'fast-check';
 
-import { pair, signUp } from '../support/server';
+import { pair, talkTo } from '../support/server';
 import { Trip } from '../support/trip';
-import { idle, TROUBLE } from '../support/wire';
+import { holdTimers, idle, TROUBLE } from '../support/wire';
 
-const index = fc.nat(3);
-const mark = fc.constantFrom(
-  { checked: true, missing: false },
-  { checked: false, missing: false },
-  { checked: false, missing: true },
-);
-const step = (weight, name, ...input) => ({
+const index = fc.nat(7);
+const trouble = fc.constantFrom(...Object.keys(TROUBLE));
+const editKinds = ['add', 'title', 'move', 'answer', 'remove', 'name', 'note', 'section'];
+
+const step = (weight, actor, name, ...input) => ({
   weight,
-  arbitrary: fc.tuple(fc.constant(name), ...input),
+  arbitrary: fc.tuple(actor, fc.constant(name), ...input),
 });
+const either = fc.constantFrom('owner', 'buyer');
+const world = fc.constant('trip');
 const steps = fc.array(
   fc.oneof(
-    step(9, 'tap', index, mark),
-    step(8, 'retry'),
-    step(1, 'refetch'),
-    step(7, 'fetchNow', fc.boolean(), fc.boolean()),
-    step(2, 'answerLate'),
-    step(10, 'deliver', index),
-    step(3, 'deliverSlowly', index),
-    step(2, 'deliverTwice', index),
-    step(3, 'loseRequest', index, fc.constantFrom(...Object.keys(TROUBLE))),
-    step(5, 'loseReply', index, fc.constantFrom(...Object.keys(TROUBLE))),
-    step(3, 'repeatLate', fc.nat(30)),
-    step(1, 'expire', index),
-    step(2, 'stallDisk', fc.nat(3)),
-    step(1, 'restart'),
-    step(4, 'edit', fc.constantFrom('rename', 'note', 'add', 'remove'), index),
-    step(1, 'reassign', fc.boolean()),
+    step(
+      12,
+      world,
+      'check',
+      fc.constantFrom('tick', 'tick', 'missing', 'price', 'ask', 'ask'),
+      index,
+    ),
+    step(9, world, 'edit', fc.subarray(editKinds, { minLength: 1, maxLength: 3 }), index),
+    step(3, world, 'edit', fc.constantFrom(['answer'], ['remove']), index),
+    step(2, world, 'create'),
+    step(2, world, 'move'),
+    step(1, world, 'reassign', fc.boolean()),
+    step(1, world, 'backUp'),
+    step(2, world, 'restore'),
+    step(3, world, 'repeatLate', fc.nat(30)),
+    step(10, either, 'retry'),
+    step(3, either, 'refetch'),
+    step(6, either, 'sync'),
+    step(28, either, 'deliver', index),
+    step(5, either, 'deliverSlowly', index),
+    step(4, either, 'loseRequest', index, trouble),
+    step(7, either, 'loseReply', index, trouble),
+    step(1, either, 'expire', index),
+    step(2, either, 'pause'),
+    step(3, either, 'stallDisk', fc.nat(3)),
+    step(3, either, 'restart'),
   ),
-  { minLength: 15, maxLength: 50, size: 'max' },
+  { minLength: 30, maxLength: 80, size: 'max' },
 );
 
-test('both sides end equal, every tick is applied once or reported, and none shows undone', async () => {
-  const [{ owner, buyer }, rival] = await Promise.all([pair(), signUp('Cho')]);
-  await owner.connect(rival);
-  const seen = { applied: 0, dropped: 0 };
-  const tokens = [buyer, await buyer.signInAgain()];
+let child;
+beforeAll(async () => {
+  child = fork(resolve(__dirname, '../support/restorable-server.mts'), {
+    cwd: resolve(__dirname, '../../../server'),
+    execArgv: ['--import', 'tsx'],
+    env: {},
+    stdio: ['ignore', 'ignore', 'inherit', 'ipc'],
+  });
+  talkTo((await once(child, 'message'))[0]);
+});
+afterAll(() => child.disconnect());
+
+test('both sides end equal, and each thing written is applied once or listed as not saved', async () => {
+  holdTimers();
+  const server = { order: (order) => child.send(order) && once(child, 'message') };
+  const people = await pair();
+  const seen = new Set();
   await fc.assert(
     fc.asyncProperty(steps, async (script) => {
-      const trip = new Trip();
-      await trip.begin({ owner, buyer, rival, sessions: [...tokens] });
-      for (const [name, ...input] of script) {
-        await trip[name](...input);
+      const left = await people.owner.send('POST', '/tasks/sync', { held: [] });
+      for (const task of left.tasks) {
+        if (task.status !== 'open')
+          await people.owner.move(task, { to: 'open', queryReason: 'Over' });
+        await people.owner.send('DELETE', `/tasks/${task.id}`);
+      }
+      const trip = new Trip(people, server);
+      await trip.begin();
+      for (const [actor, name, ...input] of script) {
+        await (actor === 'trip' ? trip : trip[actor])[name](...input);
         await idle();
-        trip.checkScreen();
+        trip.checkPhones();
       }
       await trip.recover();
       await trip.checkOutcome();
-      seen.applied += trip.applied.size;
-      seen.dropped += trip.app.dropped().length;
-      await owner.send('DELETE', `/tasks/${trip.task.id}`);
+      for (const { op } of trip.everApplied.values()) {
+        seen.add(op.kind);
+        JSON.stringify(op.payload, (field, value) => (value && seen.add(field), value));
+      }
+      for (const { app } of trip.phones) {
+        for (const { op, reason } of app.dropped()) seen.add(`${op.kind} ${reason}`);
+      }
     }),
-    { seed: Number(process.env.SEED ?? 1), numRuns: Number(process.env.RUNS ?? 80) },
+    {
+      seed: Number(process.env.SEED ?? 1),
+      numRuns: Number(process.env.RUNS ?? 40),
+      endOnFailure: true,
+    },
   );
-  expect(Math.min(seen.applied, seen.dropped)).toBeGreaterThan(20);
-});
+  if (process.env.SHOW) process.stdout.write([...seen].join());
+  expect([...seen]).toEqual(
+    expect.arrayContaining([
+      ...['create', 'checked', 'missing', 'priceMinor', 'question', 'answer', 'section'],
+      ...['check item_changed', 'check not_available', 'check restored', 'edit submitted'],
+    ]),
+  );
+}, 600_000);

@@ -16,7 +16,7 @@ beforeEach(async () => {
   wire = holdNetwork();
   app = await startApp();
   [market, chemist] = ['Saturday market', 'Chemist'].map((title) =>
-    app.heldTasks().find((task) => task.title === title),
+    app.taskCopies().find((task) => task.title === title),
   );
 });
 
@@ -65,9 +65,9 @@ test('its drafts and notices are there', () => {
 });
 
 test('its queued ticks are sent in order, in a form that the server accepts', async () => {
-  void app.sendAllTicks();
+  void app.sendAllOps();
   await idle();
-  expect(wire.sent.map(({ name }) => name)).toEqual([`POST /tasks/${market.id}/checks`]);
+  expect(wire.names()).toEqual([`POST /tasks/${market.id}/checks`]);
   const [rice, eggs, oil] = market.items.map(({ id }) => id);
   expect(JSON.parse(wire.sent[0].body).ops.map((op) => checkOpInput.parse(op))).toMatchObject([
     { itemId: rice, checked: true, seenVersion: market.version },

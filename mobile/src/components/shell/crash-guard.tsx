@@ -2,6 +2,7 @@ import { reloadAppAsync } from 'expo';
 import { Component, type ReactNode } from 'react';
 
 import { t } from '@/lib/i18n';
+import { logError } from '@/lib/log';
 
 import { AppText } from '../kit/app-text';
 import { Button } from '../kit/button';
@@ -13,6 +14,10 @@ export class CrashGuard extends Component<{ children: ReactNode }, { crashed: bo
 
   static getDerivedStateFromError(): { crashed: boolean } {
     return { crashed: true };
+  }
+
+  override componentDidCatch(error: unknown): void {
+    logError('drawing a screen', error);
   }
 
   override render(): ReactNode {

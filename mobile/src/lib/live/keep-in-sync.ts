@@ -6,7 +6,7 @@ import { fallBehind, quietForMs, resetNetwork, useNetwork } from '../api/network
 import { coalesce } from '../coalesce';
 import { onSuspend, onWake } from '../device/wake-signals';
 import { logError } from '../log';
-import { sendAllOps } from '../outbox/queue';
+import { hasStalledOps, sendAllOps } from '../outbox/queue';
 import { friendsQuery } from '../server-data/friends';
 import { queryClient, refresh } from '../server-data/query-client';
 import { syncTasks } from '../server-data/sync-tasks';
@@ -21,8 +21,10 @@ const BACK_OFF = { firstMs: 1000, longestMs: 10_000, factor: 2 };
 const PARTS = ['profile', 'tasks', 'queries'] as const;
 type Part = (typeof PARTS)[number];
 
+/** Other queries may meet limits of their own, which must not hold the whole app back. */
 function needsRetry({ state: { error }, meta }: Query): boolean {
-  return meta?.keptOffline === true && error instanceof Failure && !isRefusal(error);
+  if (!(error instanceof Failure) || isRefusal(error)) return false;
+  return meta?.keptOffline === true || error.code === 'no_answer';
 }
 
 /** Keeps this device and the server in step until the returned function is called. */
@@ -64,14 +66,16 @@ export function keepInSync(socket: Realtime): () => void {
     }
     // The library does not reconnect by itself after the server has closed or refused the socket.
     if (!socket.active) socket.connect();
-    const [isSent] = await Promise.all([
+    await Promise.all([
       sendAllOps(),
       profile,
       catchUp('tasks', () => syncTasks(userId)),
       catchUpQueries(),
     ]);
     const failed = queryClient.getQueryCache().findAll({ type: 'active', predicate: needsRetry });
-    return isSent && missed.size === 0 && failed.length === 0 && !useNetwork.getState().offline;
+    return (
+      !hasStalledOps() && missed.size === 0 && failed.length === 0 && !useNetwork.getState().offline
+    );
   }
 
   const syncNow = coalesce(async () => {

@@ -44,6 +44,7 @@ export function followTaskEvents(
 
   /** Fetches a task once, however many events tell of versions that its copy lacks. */
   async function catchUp({ taskId, version }: TaskVersion): Promise<void> {
+    if (watchers.has(taskId)) join(taskId);
     if (hasVersion(taskId, version)) return;
     const isFetching = told.has(taskId);
     told.set(taskId, Math.max(version, told.get(taskId) ?? 0));

@@ -83,8 +83,12 @@ export async function sendingEnded(taskId: string): Promise<void> {
   await senders.get(taskId)?.latest;
 }
 
-export async function sendAllOps(): Promise<boolean> {
-  return (await Promise.all([...opsByTask().keys()].map(sendOpsOf))).every(Boolean);
+export async function sendAllOps(): Promise<void> {
+  await Promise.all([...opsByTask().keys()].map(sendOpsOf));
+}
+
+export function hasStalledOps(): boolean {
+  return [...opsByTask().keys()].some((taskId) => stalled.has(taskId));
 }
 
 /** Sends the ops of each task that is not waiting for the back-off. */
@@ -97,6 +101,8 @@ export function sendReadyOps(): void {
 
 /** Shows the op at once, and resolves when it is on the device. */
 export async function enqueue(op: Op): Promise<void> {
+  // Another tab may have sent the ops that stalled here.
+  if (opsOf(op.taskId).length === 0) stalled.delete(op.taskId);
   const written = putMakingRoom(pendingOps, op.id, op)
     .catch((error: unknown) => {
       logError('storing a change', error);

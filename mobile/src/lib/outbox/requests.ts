@@ -17,6 +17,7 @@ import { keys } from '../server-data/keys';
 import { refresh } from '../server-data/query-client';
 import { taskCopy } from '../server-data/task-store';
 import { fetchTask, forgetTask, storeMark, storeTask } from '../server-data/tasks';
+import { droppedOps } from './not-saved';
 import type { Op } from './ops';
 import { outcomeOfRefusal, type Outcome } from './refusals';
 
@@ -44,12 +45,12 @@ function storeRow(op: Op<'check'>, { item, version }: CheckReply): boolean {
   const task = taskCopy(op.taskId);
   const row = task?.items.find(({ id }) => id === item.id);
   if (!task?.buyerId || !row || !isSameWording(row, item)) return false;
-  if (task.version > version) return task.generation === op.payload.generation;
-  if (isSameMark(row, item)) return task.version === version;
+  if (isSameMark(row, item)) return task.version >= version;
   // A repeated op is answered with the task's latest version, which an edit may have made.
   const expected = markAfter(row, op.payload, task.buyerId, op.createdAt);
   const event = { taskId: task.id, itemId: item.id, version, ...markOf(item) };
-  return isSameMark(expected, item, 'checkedAt') && storeMark(event);
+  const isNext = version === task.version + 1 && isSameMark(expected, item, 'checkedAt');
+  return isNext && storeMark(event);
 }
 
 async function sendAlone(op: Op<'check'>): Promise<boolean> {
@@ -103,6 +104,8 @@ async function unlessRefused(
 
 /** Answers for the first op, and maybe for some that follow. Rejects if they must be sent again. */
 export async function sendNext(first: Op, later: Op[]): Promise<Outcome[]> {
+  // The app was ended between listing the op as not saved and removing it.
+  if (droppedOps.get(first.id)) return [{ op: first }];
   if (Date.now() - Date.parse(first.createdAt) > OLDEST_SENT_MS) {
     return [{ op: first, dropped: { op: first, reason: 'expired' } }];
   }

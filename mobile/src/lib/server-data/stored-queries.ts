@@ -26,12 +26,16 @@ function store(folder: CacheFolder<StoredQuery>, query: Query): Promise<void> {
   return folder.write(query.queryHash, { key: query.queryKey, data: firstPageOnly(data), savedAt });
 }
 
+function fetchedAt(hash: string): number {
+  return queryClient.getQueryCache().get(hash)?.state.dataUpdatedAt ?? 0;
+}
+
 let opened: { folder: CacheFolder<StoredQuery>; stop: () => void } | null = null;
 
 export async function openStoredQueries(userId: string): Promise<void> {
   const folder = new CacheFolder<StoredQuery>(accountFolder(userId) + QUERIES_FOLDER, {
     budget: BUDGET_CHARACTERS,
-    evictionOrder: (oldestFirst) => oldestFirst,
+    evictionOrder: (hashes) => hashes.sort((a, b) => fetchedAt(a) - fetchedAt(b)),
   });
   for (const { value } of await folder.load()) {
     queryClient.setQueryData(value.key, value.data, { updatedAt: value.savedAt });

@@ -26,10 +26,21 @@ const OVERVIEW_FIELDS = [
   'generation',
 ] as const satisfies (keyof Task)[];
 
+/** Generations have no order, so those that another has replaced are remembered. */
+const replaced = new Set<string>();
+
 /** Keeps the newer of this copy and the device's, and returns it. */
 export function storeTask(task: Task): Task {
   const before = taskCopy(task.id);
   if (before && isOlder(task, before)) return before;
+  if (before && before.generation !== task.generation) {
+    // Probably a reply from before the restore. The server's next word is believed.
+    if (replaced.delete(task.generation)) {
+      fetchTask(task.id).catch(logAs('checking a restored task'));
+      return before;
+    }
+    replaced.add(before.generation);
+  }
   // The copy may come from a reply that was under way when the user lost the task.
   if (before === null) fetchTask(task.id).catch(logAs('checking a lost task'));
   // Rows that are unchanged stay the same objects, and so are not drawn again.

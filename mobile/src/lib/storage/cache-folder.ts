@@ -7,7 +7,7 @@ const LARGEST_CHARACTERS = 600_000;
 interface Policy {
   /** In characters. */
   budget: number;
-  /** Of these names, those that may go, with the first to go first. They come oldest write first. */
+  /** Of these names, those that may go, with the first to go first. */
   evictionOrder(names: string[]): string[];
 }
 
@@ -37,7 +37,6 @@ export class CacheFolder<Value> {
 
   async write(name: string, value: Value): Promise<void> {
     const earlierSize = this.sizes.get(name) ?? 0;
-    this.sizes.delete(name);
     this.sizes.set(name, earlierSize);
     const size = await disk.write(this.path + name, value).catch(async () => {
       await this.makeRoom();

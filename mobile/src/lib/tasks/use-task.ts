@@ -28,10 +28,8 @@ export function useTask(id: string): {
     queryKey: keys.task(id),
     // The reply goes to the task's copy, not to React Query.
     queryFn: async () => (await fetchTask(id)) !== null,
-    // A task that has only just been sent needs no fetch either.
     enabled: !task?.unsent,
-    initialData: task?.unsent,
-    staleTime: task?.version === 1 ? 5000 : 0,
+    staleTime: 0,
   });
   return { task, query };
 }
