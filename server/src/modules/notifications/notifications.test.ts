@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { circle } from '../../../test/support/client';
+import { circle, signInAgain } from '../../../test/support/client';
 import { serve } from '../../../test/support/servers';
+import { listen, namesOf } from '../../../test/support/sockets';
 
 const { url } = await serve();
 
@@ -28,4 +29,24 @@ test('notifications page newest first, and only their user marks them read', asy
   assert.ok(after.unread === 53 && after.notifications[0].readAt);
   await buyer.post('/notifications/read', { ids });
   assert.deepEqual(await buyer.get('/notifications'), after);
+});
+
+test('one request reads all that was shown, or one task’s, and every device hears of it', async () => {
+  const [owner, buyer] = await circle(url, 'Buyer');
+  const first = await owner.create({ buyerId: buyer.id });
+  for (let count = 1; count < 60; count++) await owner.create({ buyerId: buyer.id });
+  const [newestShown] = await buyer.inbox();
+  await owner.create({ buyerId: buyer.id });
+  const [otherDevice, owners] = [await listen(await signInAgain(buyer)), await listen(owner)];
+  async function unreadAfter(body) {
+    await buyer.post('/notifications/read', body);
+    return [(await buyer.get('/notifications')).unread, namesOf(await otherDevice.drain())];
+  }
+
+  await owner.post('/notifications/read', {});
+  assert.deepEqual(await unreadAfter({ taskId: first.id }), [60, ['notifications:read']]);
+  assert.deepEqual(await unreadAfter({ taskId: first.id }), [60, []]);
+  assert.deepEqual(await unreadAfter({ until: newestShown.createdAt }), [1, ['notifications:read']]);
+  assert.deepEqual(await unreadAfter({}), [0, ['notifications:read']]);
+  assert.deepEqual(await owners.drain(), []);
 });

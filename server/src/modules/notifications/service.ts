@@ -130,7 +130,7 @@ export async function markRead(tx: Writing, { ids, taskId, until }: ReadInput): 
     .where('readAt', 'is', null);
   if (ids) update = update.where(unindexed('id'), 'in', ids);
   if (taskId) update = update.where('taskId', '=', taskId);
-  if (until) update = update.where(unindexed('createdAt'), '<=', Date.parse(until));
+  if (until) update = update.where('createdAt', '<=', Date.parse(until));
   const { numUpdatedRows } = await update.executeTakeFirstOrThrow();
   if (numUpdatedRows > 0) tx.news.push(news([userRoom(tx.me.id)], 'notifications:read'));
 }
