@@ -1,14 +1,16 @@
-import type { Notification } from '@errand/core';
-import { useInfiniteQuery } from '@tanstack/react-query';
+import { describeNotification, type Notification, type NotificationPage } from '@errand/core';
+import { useQuery } from '@tanstack/react-query';
 import Bell from 'lucide-react-native/icons/bell';
-import { useEffect, useMemo, useState, type ReactNode } from 'react';
+import { memo, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-import { dotted, useFormat } from '@/lib/format';
-import { describeNotification, leadsToTask, markRead } from '@/lib/live/notifications';
+import { dotted, useFormat, useLanguage } from '@/lib/format';
 import { openTask } from '@/lib/navigation';
-import { queries } from '@/lib/server-data/queries';
+import { WHOLE_INBOX } from '@/lib/notifications/banner';
+import { inboxQuery, leadsToTask, refreshInbox } from '@/lib/notifications/inbox';
+import { useReading } from '@/lib/notifications/use-reading';
+import { useShownTask } from '@/lib/tasks/use-task';
 import { colors, tones } from '@/theme';
 
 import { AppText, Caption } from '../kit/app-text';
@@ -19,75 +21,75 @@ import { Awaiting, EmptyState } from '../kit/states';
 import { Touchable } from '../kit/touchable';
 import { NextPage } from '../shell/next-page';
 import { StackScreen } from '../shell/screen';
+import { useListed } from './use-listed';
 
-function NotificationRow({
+const NotificationRow = memo(function NotificationRow({
   notification,
-  fresh,
+  isNew,
   ...place
-}: Place & { notification: Notification; fresh: boolean }): ReactNode {
+}: Place & { notification: Notification; isNew: boolean }): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
-  const style = [groupRow(place), rowPadding, fresh && { backgroundColor: tones.blue.fill }];
+  const language = useLanguage();
+  const isLost = useShownTask(notification.taskId) === null;
+  const style = [groupRow(place), rowPadding, isNew && { backgroundColor: tones.blue.fill }];
   const words = (
     <View style={layout.fill}>
-      <AppText variant="control">{describeNotification(notification)}</AppText>
-      <Caption color={fresh ? colors.blue : colors.muted}>
-        {dotted(fresh && t('checklist.new'), format.moment(notification.createdAt))}
+      <AppText variant="control">{describeNotification(notification, language)}</AppText>
+      <Caption color={isNew ? colors.blue : colors.muted}>
+        {dotted(isNew && t('notifications.new'), format.moment(notification.createdAt))}
       </Caption>
     </View>
   );
-  if (!leadsToTask(notification)) return <View style={style}>{words}</View>;
+  if (isLost || !leadsToTask(notification)) return <View style={style}>{words}</View>;
   return (
     <Touchable role="button" onPress={() => openTask(notification.taskId)} style={style}>
       {words}
     </Touchable>
   );
+});
+
+function NotificationList({ latest }: { latest: NotificationPage }): ReactNode {
+  const { t } = useTranslation();
+  const { notifications, pages } = useListed(latest);
+  // Later pages arrive already read by this visit, at the same instant as the newest one.
+  const [firstUnread] = useState(() => latest.notifications.find(({ readAt }) => !readAt)?.id);
+  const readNowAt = latest.notifications.find(({ id }) => id === firstUnread)?.readAt;
+  useReading(WHOLE_INBOX);
+  return (
+    <LongList
+      data={notifications}
+      keyExtractor={(notification) => notification.id}
+      renderItem={({ item, index }) => (
+        <NotificationRow
+          notification={item}
+          isNew={item.readAt === null || item.readAt === readNowAt}
+          {...placeOf(index, notifications.length)}
+        />
+      )}
+      onRefresh={refreshInbox}
+      ListEmptyComponent={
+        <EmptyState
+          icon={Bell}
+          title={t('notifications.emptyTitle')}
+          message={t('notifications.emptyMessage')}
+        />
+      }
+      ListFooterComponent={<NextPage query={pages} />}
+    />
+  );
 }
 
 export function Notifications(): ReactNode {
   const { t } = useTranslation();
-  const query = useInfiniteQuery(queries.notifications);
-  const all = useMemo(
-    () => query.data?.pages.flatMap((page) => page.notifications) ?? [],
-    [query.data],
-  );
-
-  // Showing them reads them, but they keep their mark for the rest of this visit.
-  const [fresh, setFresh] = useState<string[]>([]);
-  const unread = useMemo(
-    () => all.filter((one) => one.readAt === null).map((one) => one.id),
-    [all],
-  );
-  if (unread.some((id) => !fresh.includes(id))) setFresh([...new Set([...fresh, ...unread])]);
-  useEffect(() => {
-    if (unread.length > 0) void markRead(unread);
-  }, [unread]);
-
+  const inbox = useQuery(inboxQuery);
   return (
-    <StackScreen title={t('notifications.title')} scrollsItself>
-      <LongList
-        data={all}
-        keyExtractor={(notification) => notification.id}
-        renderItem={({ item, index }) => (
-          <NotificationRow
-            notification={item}
-            fresh={fresh.includes(item.id)}
-            {...placeOf(index, all.length)}
-          />
-        )}
-        ListEmptyComponent={
-          query.data ? (
-            <EmptyState
-              icon={Bell}
-              title={t('notifications.emptyTitle')}
-              message={t('notifications.emptyMessage')}
-            />
-          ) : (
-            <Awaiting query={query} heights={[180]} />
-          )
-        }
-        ListFooterComponent={<NextPage query={query} />}
-      />
+    <StackScreen title={t('notifications.title')} scrollsItself={inbox.data !== undefined}>
+      {inbox.data ? (
+        <NotificationList latest={inbox.data} />
+      ) : (
+        <Awaiting query={inbox} heights={[180]} />
+      )}
     </StackScreen>
   );
 }

@@ -5,9 +5,9 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-import { useOffline } from '@/lib/api/client';
+import { useOffline } from '@/lib/api/network';
 import { useFormat } from '@/lib/format';
-import { assignBuyer } from '@/lib/server-data/task-actions';
+import { assignBuyer } from '@/lib/tasks/actions';
 import { toastFailure } from '@/lib/toasts';
 
 import { Chip } from '../kit/choices';

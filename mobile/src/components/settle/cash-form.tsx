@@ -2,26 +2,25 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { amountText, readAmount } from '@/lib/amounts';
-import { useOffline } from '@/lib/api/client';
+import { useOffline } from '@/lib/api/network';
 import { useFormat } from '@/lib/format';
-import { editTask } from '@/lib/server-data/task-actions';
+import { setCashGiven } from '@/lib/tasks/actions';
 import { nameOf } from '@/lib/task-words';
 
 import { Button } from '../kit/button';
 import { FailureNotice } from '../kit/callout';
 import { AmountField } from './amount-field';
-import { useSheetMove, type TaskSheetProps } from './use-sheet-move';
+import { useSheetMove, type TaskFormProps } from './use-sheet-move';
 
-export function CashForm({ opened, close }: TaskSheetProps): ReactNode {
+export function CashForm(props: TaskFormProps): ReactNode {
+  const { opened } = props;
   const { t } = useTranslation();
   const format = useFormat();
   const offline = useOffline();
   const { currency } = opened;
   const [typed, setTyped] = useState(() => amountText(opened.advanceMinor, currency));
   const [tried, setTried] = useState(false);
-  const { task, move } = useSheetMove(opened, close, (seen, advanceMinor: number | null) =>
-    editTask(seen.id, { advanceMinor }),
-  );
+  const { task, move } = useSheetMove(props, setCashGiven);
   const amount = readAmount(typed, currency, 'cash');
   const minor = amount.ok ? amount.minor : null;
   const blockedBy = offline && t('sync.needsConnection');

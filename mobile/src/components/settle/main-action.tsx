@@ -4,9 +4,9 @@ import Repeat from 'lucide-react-native/icons/repeat';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { useOffline } from '@/lib/api/client';
+import { useOffline } from '@/lib/api/network';
 import { useMoneyWords } from '@/lib/money-words';
-import { moveTask } from '@/lib/server-data/task-actions';
+import { moveTask } from '@/lib/tasks/actions';
 import { useMe } from '@/lib/session/use-me';
 import { toastFailure } from '@/lib/toasts';
 

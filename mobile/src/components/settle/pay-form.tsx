@@ -2,19 +2,19 @@ import { directionOf } from '@errand/core';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { useOffline } from '@/lib/api/client';
-import { moveTask } from '@/lib/server-data/task-actions';
+import { useOffline } from '@/lib/api/network';
+import { moveTask } from '@/lib/tasks/actions';
 
 import { AppText } from '../kit/app-text';
 import { Button, ButtonRow, inButtonRow } from '../kit/button';
 import { FailureNotice } from '../kit/callout';
 import { NotBought, TotalFigures } from './figures';
-import { useSheetMove, type TaskSheetProps } from './use-sheet-move';
+import { useSheetMove, type TaskFormProps } from './use-sheet-move';
 
-export function PayForm({ opened, close }: TaskSheetProps): ReactNode {
+export function PayForm(props: TaskFormProps): ReactNode {
   const { t } = useTranslation();
   const offline = useOffline();
-  const { task, move } = useSheetMove(opened, close, (seen) => moveTask(seen, { to: 'paid' }));
+  const { task, move } = useSheetMove(props, (seen) => moveTask(seen, { to: 'paid' }));
   return (
     <>
       <TotalFigures task={task} />
@@ -26,7 +26,7 @@ export function PayForm({ opened, close }: TaskSheetProps): ReactNode {
           look="secondary"
           label={t('common.cancel')}
           blockedBy={move.isPending && t('common.sending')}
-          onPress={close}
+          onPress={props.close}
           style={inButtonRow}
         />
         <Button

@@ -2,25 +2,26 @@ import { LIMITS } from '@errand/core';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { useOffline } from '@/lib/api/client';
+import { useOffline } from '@/lib/api/network';
 import { fieldsOf } from '@/lib/api/failure';
 import { clearFieldDrafts, useFieldDraft } from '@/lib/editor/use-draft';
 import { useFormat } from '@/lib/format';
-import { moveTask } from '@/lib/server-data/task-actions';
+import { moveTask } from '@/lib/tasks/actions';
 
 import { AppText } from '../kit/app-text';
 import { Button } from '../kit/button';
 import { FailureNotice } from '../kit/callout';
 import { TextField } from '../kit/text-field';
 import { workToLose } from '../tasks/work-to-lose';
-import { useSheetMove, type TaskSheetProps } from './use-sheet-move';
+import { useSheetMove, type TaskFormProps } from './use-sheet-move';
 
-export function QueryForm({ opened, close }: TaskSheetProps): ReactNode {
+export function QueryForm(props: TaskFormProps): ReactNode {
+  const { opened } = props;
   const { t } = useTranslation();
   const format = useFormat();
   const offline = useOffline();
   const [queryReason, setReason] = useFieldDraft(opened.id, 'queryReason');
-  const { task, move } = useSheetMove(opened, close, async (seen) => {
+  const { task, move } = useSheetMove(props, async (seen) => {
     await moveTask(seen, { to: 'open', queryReason });
     clearFieldDrafts(opened.id, 'queryReason');
   });

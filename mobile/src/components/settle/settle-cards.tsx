@@ -2,18 +2,20 @@ import { roleOf, type Task } from '@errand/core';
 import MessageCircleWarning from 'lucide-react-native/icons/message-circle-warning';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { lastClaim } from '@/lib/amounts';
 import { useFormat } from '@/lib/format';
 import { useMoneyWords } from '@/lib/money-words';
 import { useMe } from '@/lib/session/use-me';
+import { space } from '@/theme';
 
 import { AppText, Caption } from '../kit/app-text';
 import { Callout } from '../kit/callout';
 import { Card } from '../kit/card';
 import { layout } from '../kit/layout';
 import { TotalFigures } from './figures';
+import { Receipts } from './receipts';
 import { StatusCard } from './status-card';
 
 const TOTAL_TONES = { open: 'plain', submitted: 'amber', paid: 'green', closed: 'plain' } as const;
@@ -28,11 +30,14 @@ function TotalCard({ task }: { task: Task }): ReactNode {
       : words.dueParts(task);
   return (
     <Card tone={TOTAL_TONES[task.status]}>
-      <View accessible style={layout.shrink}>
-        {amount ? <Caption>{label}</Caption> : null}
-        <AppText variant={amount ? 'amount' : 'title'} maxFontSizeMultiplier={1.3}>
-          {amount || label}
-        </AppText>
+      <View style={styles.head}>
+        <View accessible style={layout.shrink}>
+          {amount ? <Caption>{label}</Caption> : null}
+          <AppText variant={amount ? 'amount' : 'title'} maxFontSizeMultiplier={1.3}>
+            {amount || label}
+          </AppText>
+        </View>
+        <Receipts task={task} />
       </View>
       <TotalFigures task={task} />
       {task.receiptNote ? <Caption>{`“${task.receiptNote}”`}</Caption> : null}
@@ -49,16 +54,19 @@ function QueryNotice({ task }: { task: Task }): ReactNode {
   if (task.queryReason === null || claim === null) return null;
   const amount = format.amount(claim, task.currency);
   return (
-    <Callout
-      tone="amber"
-      icon={MessageCircleWarning}
-      title={
-        role === 'owner'
-          ? t('query.byYou', { amount })
-          : t('query.byOwner', { name: task.owner.displayName, amount })
-      }
-      message={`“${task.queryReason}”\n${words.nextStep(task)}`}
-    />
+    <View style={layout.tightStack}>
+      <Callout
+        tone="amber"
+        icon={MessageCircleWarning}
+        title={
+          role === 'owner'
+            ? t('query.byYou', { amount })
+            : t('query.byOwner', { name: task.owner.displayName, amount })
+        }
+        message={`“${task.queryReason}”\n${words.nextStep(task)}`}
+      />
+      <Receipts task={task} />
+    </View>
   );
 }
 
@@ -72,3 +80,13 @@ export function SettleCards({ task }: { task: Task }): ReactNode {
     </View>
   );
 }
+
+const styles = StyleSheet.create({
+  head: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    gap: space.sm,
+  },
+});

@@ -3,20 +3,24 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { amountText, readAmount, suggestedTotal } from '@/lib/amounts';
-import { useOffline } from '@/lib/api/client';
+import { useOffline } from '@/lib/api/network';
 import { fieldsOf } from '@/lib/api/failure';
 import { clearFieldDrafts, useFieldDraft } from '@/lib/editor/use-draft';
 import { useFormat } from '@/lib/format';
-import { submitTotal } from '@/lib/server-data/task-actions';
+import { useUploadsOf } from '@/lib/receipts/uploads';
+import { moveTask } from '@/lib/tasks/actions';
+import { useShownTask } from '@/lib/tasks/use-task';
 
 import { Button } from '../kit/button';
 import { FailureNotice } from '../kit/callout';
 import { TextField } from '../kit/text-field';
 import { AmountField } from './amount-field';
 import { NotBought, SubmitFigures } from './figures';
-import { useSheetMove, type TaskSheetProps } from './use-sheet-move';
+import { ReceiptPicker } from './receipt-picker';
+import { useSheetMove, type TaskFormProps } from './use-sheet-move';
 
-export function SubmitForm({ opened, close }: TaskSheetProps): ReactNode {
+export function SubmitForm(props: TaskFormProps): ReactNode {
+  const { opened } = props;
   const { t } = useTranslation();
   const format = useFormat();
   const offline = useOffline();
@@ -29,8 +33,8 @@ export function SubmitForm({ opened, close }: TaskSheetProps): ReactNode {
   const [note, setNote] = useFieldDraft(id, 'receiptNote');
   const [tried, setTried] = useState(false);
 
-  const { task, move } = useSheetMove(opened, close, async (seen, totalMinor: number) => {
-    await submitTotal(seen, totalMinor, note);
+  const { task, move } = useSheetMove(props, async (seen, totalMinor: number) => {
+    await moveTask(seen, { to: 'submitted', totalMinor, receiptNote: note });
     clearFieldDrafts(id, 'total', 'receiptNote');
   });
 
@@ -40,9 +44,15 @@ export function SubmitForm({ opened, close }: TaskSheetProps): ReactNode {
   const asTyped: Task = { ...task, totalMinor, dueMinor: dueOf({ ...task, totalMinor }) };
   const plain = task.pricedMinor === 0 && task.advanceMinor === null;
 
+  const live = useShownTask(id) ?? task;
+  const uploads = useUploadsOf(live);
+  const receiptsLeft =
+    uploads.length > 0 &&
+    t(uploads.some(({ error }) => error) ? 'submit.receiptFailed' : 'submit.receiptsFirst');
+
   function submit(): void {
     setTried(true);
-    if (totalMinor !== null && !move.isPending) move.mutate(totalMinor);
+    if (totalMinor !== null && !receiptsLeft && !move.isPending) move.mutate(totalMinor);
   }
 
   return (
@@ -61,6 +71,7 @@ export function SubmitForm({ opened, close }: TaskSheetProps): ReactNode {
         hint={plain ? t('submit.willBeAsked', { name: owner.displayName, amount: understood }) : ''}
       />
       <SubmitFigures task={asTyped} />
+      <ReceiptPicker task={live} />
       <TextField
         label={t('submit.receiptNote')}
         labelHidden
@@ -74,7 +85,7 @@ export function SubmitForm({ opened, close }: TaskSheetProps): ReactNode {
       <FailureNotice error={move.error} />
       <Button
         label={understood ? t('submit.confirm', { amount: understood }) : t('steps.submit')}
-        blockedBy={offline && t('steps.submitOffline')}
+        blockedBy={receiptsLeft || (offline && !move.isPending && t('steps.submitOffline'))}
         busy={move.isPending}
         onPress={submit}
       />

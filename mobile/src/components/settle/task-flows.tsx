@@ -7,11 +7,12 @@ import Repeat from 'lucide-react-native/icons/repeat';
 import Share2 from 'lucide-react-native/icons/share-2';
 import Trash from 'lucide-react-native/icons/trash';
 import Undo2 from 'lucide-react-native/icons/undo-2';
+import type { ComponentType } from 'react';
 
 import type { Copy } from '@/lib/editor/drafts';
 import { currentLanguage, t } from '@/lib/i18n';
 import { goBack } from '@/lib/navigation';
-import { deleteTask, handBack } from '@/lib/server-data/task-actions';
+import { deleteTask, handBack } from '@/lib/tasks/actions';
 import { nameOf } from '@/lib/task-words';
 import { showToast } from '@/lib/toasts';
 
@@ -22,25 +23,33 @@ import { CashForm } from './cash-form';
 import { PayForm } from './pay-form';
 import { QueryForm } from './query-form';
 import { SubmitForm } from './submit-form';
+import { showTaskSheet } from './task-sheet';
+import type { TaskFormProps } from './use-sheet-move';
+
+function showForm(task: Task, title: string, Form: ComponentType<TaskFormProps>): void {
+  void showTaskSheet(task, (runOwn) =>
+    showSheet(title, (close) => <Form opened={task} close={close} runOwn={runOwn} />),
+  );
+}
 
 export function askForTotal(task: Task): void {
-  void showSheet(t('submit.title'), (close) => <SubmitForm opened={task} close={close} />);
+  showForm(task, t('submit.title'), SubmitForm);
 }
 
 export function askForReason(task: Task): void {
-  void showSheet(t('query.title'), (close) => <QueryForm opened={task} close={close} />);
+  showForm(task, t('query.title'), QueryForm);
 }
 
 export function askIfPaid(task: Task): void {
   const dueMinor = task.dueMinor ?? 0;
   const amount = formatAmount(Math.abs(dueMinor), task.currency, currentLanguage());
   const title = t(`pay.question.${directionOf(dueMinor)}`, { name: nameOf(task.buyer), amount });
-  void showSheet(title, (close) => <PayForm opened={task} close={close} />);
+  showForm(task, title, PayForm);
 }
 
 export function askForCash(task: Task): void {
   const title = t('cash.question', { name: nameOf(task.buyer) });
-  void showSheet(title, (close) => <CashForm opened={task} close={close} />);
+  showForm(task, title, CashForm);
 }
 
 export function shareTask(task: Task): void {
@@ -62,28 +71,32 @@ async function leaveScreenIf(done: Promise<boolean>, message: string): Promise<v
 }
 
 function askToDelete(task: Task): Promise<void> {
-  const deleted = confirm({
-    title: t('taskMenu.deleteTitle', { title: task.title }),
-    message: t(task.status === 'open' ? 'taskMenu.deleteOpen' : 'taskMenu.deleteClosed'),
-    details: workToLose(task, 'owner'),
-    confirmLabel: t('taskMenu.delete'),
-    danger: true,
-    run: () => deleteTask(task),
-  });
+  const deleted = showTaskSheet(task, (runOwn) =>
+    confirm({
+      title: t('taskMenu.deleteTitle', { title: task.title }),
+      message: t(task.status === 'open' ? 'taskMenu.deleteOpen' : 'taskMenu.deleteClosed'),
+      details: workToLose(task, 'owner'),
+      confirmLabel: t('taskMenu.delete'),
+      danger: true,
+      run: () => runOwn(() => deleteTask(task)),
+    }),
+  );
   return leaveScreenIf(deleted, t('taskMenu.deleted'));
 }
 
 function askToHandBack(task: Task): Promise<void> {
   const name = task.owner.displayName;
   const details = workToLose(task, 'buyer');
-  const handedBack = confirm({
-    title: t('taskMenu.leaveTitle', { name }),
-    message: t(details ? 'taskMenu.leaveWithWork' : 'taskMenu.leaveMessage', { name }),
-    details,
-    confirmLabel: t('taskMenu.leaveConfirm'),
-    danger: true,
-    run: () => handBack(task),
-  });
+  const handedBack = showTaskSheet(task, (runOwn) =>
+    confirm({
+      title: t('taskMenu.leaveTitle', { name }),
+      message: t(details ? 'taskMenu.leaveWithWork' : 'taskMenu.leaveMessage', { name }),
+      details,
+      confirmLabel: t('taskMenu.leaveConfirm'),
+      danger: true,
+      run: () => runOwn(() => handBack(task)),
+    }),
+  );
   return leaveScreenIf(handedBack, t('taskMenu.left', { name }));
 }
 
@@ -94,7 +107,7 @@ export function showTaskMenu(
   extraEntries: (MenuEntry | false)[] = [],
 ): void {
   const blockedBy = offline && t('sync.needsConnection');
-  void showMenu(task.title, [
+  const entries: (MenuEntry | false)[] = [
     { icon: Share2, label: t('taskMenu.share'), run: () => shareTask(task) },
     ...extraEntries,
     can(task, myId, 'edit') &&
@@ -124,5 +137,6 @@ export function showTaskMenu(
       blockedBy,
       run: () => askToDelete(task),
     },
-  ]);
+  ];
+  void showTaskSheet(task, () => showMenu(task.title, entries));
 }

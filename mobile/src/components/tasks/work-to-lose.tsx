@@ -15,6 +15,7 @@ import { t } from '@/lib/i18n';
 import { nameOf } from '@/lib/task-words';
 
 import { Callout } from '../kit/callout';
+import { showTaskSheet } from '../settle/task-sheet';
 import { confirm } from '../shell/dialogs';
 
 interface Work {
@@ -83,13 +84,15 @@ export function workToLose(task: Task, reader: Role): ReactNode {
 export async function confirmReassign(task: Task): Promise<boolean> {
   const details = workToLose(task, 'owner');
   if (!details) return true;
-  return confirm({
-    title: t('workToLose.reassignTitle'),
-    message: t('workToLose.reassignMessage'),
-    details,
-    confirmLabel: t('workToLose.reassign'),
-    danger: true,
-  });
+  return showTaskSheet(task, () =>
+    confirm({
+      title: t('workToLose.reassignTitle'),
+      message: t('workToLose.reassignMessage'),
+      details,
+      confirmLabel: t('workToLose.reassign'),
+      danger: true,
+    }),
+  );
 }
 
 /** Asks only if the edit would clear something: by a change of buyer, or of items already bought. */
@@ -101,11 +104,13 @@ export async function confirmEdit(task: Task, edit: EditTaskInput): Promise<bool
   const purchases = purchasesIn(task.items.filter(({ id }) => touched.has(id)));
   const details = noticeOf(task, purchases, 'owner');
   if (!details) return true;
-  return confirm({
-    title: t('workToLose.editTitle'),
-    message: t('workToLose.editMessage'),
-    details,
-    confirmLabel: t('workToLose.saveAnyway'),
-    danger: true,
-  });
+  return showTaskSheet(task, () =>
+    confirm({
+      title: t('workToLose.editTitle'),
+      message: t('workToLose.editMessage'),
+      details,
+      confirmLabel: t('workToLose.saveAnyway'),
+      danger: true,
+    }),
+  );
 }

@@ -1,28 +1,33 @@
 import type { Notification } from '@errand/core';
 
-import { disk } from '../device/disk';
-import { newId } from '../new-id';
+import { call } from '../api/client';
 import type { Realtime } from './socket';
 
-/** The seam for a push service. */
+type Handler = (notification: Notification) => void;
+
+/** How the app is told of events. A push vendor would be a second version of this. */
 export interface Notifier {
-  /** This device's address for pushes, or null if it may not have any. */
+  /** The `pushToken` to store, or null if a closed app cannot be reached. */
   register(): Promise<string | null>;
   /** Returns a function that stops listening. */
-  onReceive(handler: (notification: Notification) => void): () => void;
+  onReceive(handler: Handler): () => void;
 }
 
-/** Hears notifications over the socket, so only while the app is open. */
-export function localNotifier(socket: Realtime): Notifier {
-  return {
-    async register() {
-      const address = (await disk.read<string>('notifier')) ?? `local:${newId()}`;
-      await disk.write('notifier', address);
-      return address;
-    },
-    onReceive(handler) {
-      socket.on('notification', handler);
-      return () => void socket.off('notification', handler);
-    },
-  };
+const handlers = new Set<Handler>();
+
+/** An open app hears the socket. A closed one is reached through the operator's ntfy. */
+export const notifier: Notifier = {
+  // The token only asks for a topic. The server picks which.
+  register: async () => ((await call('GET /health')).push ? 'ntfy' : null),
+  onReceive(handler) {
+    handlers.add(handler);
+    return () => void handlers.delete(handler);
+  },
+};
+
+export function feedNotifier(socket: Realtime): void {
+  socket.on('notification', (notification) => handlers.forEach((handle) => handle(notification)));
 }
+
+/** To be deleted. */
+export const localNotifier = (socket: Realtime): Realtime => socket;

@@ -218,7 +218,6 @@ export const money = {
   },
   receipts: {
     add: 'Add a receipt',
-    camera: 'Take a photo',
     gallery: 'Choose a photo',
     title: 'Receipt {{number}}',
     remove: 'Remove',

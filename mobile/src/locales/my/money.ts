@@ -218,7 +218,6 @@ export const money: Translation<typeof english> = {
   },
   receipts: {
     add: 'ဘောက်ချာ ထည့်မည်',
-    camera: 'ဓာတ်ပုံ ရိုက်မည်',
     gallery: 'ဓာတ်ပုံ ရွေးမည်',
     title: 'ဘောက်ချာ {{number}}',
     remove: 'ဖယ်မည်',

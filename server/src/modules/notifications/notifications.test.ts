@@ -46,7 +46,10 @@ test('one request reads all that was shown, or one task’s, and every device he
   await owner.post('/notifications/read', {});
   assert.deepEqual(await unreadAfter({ taskId: first.id }), [60, ['notifications:read']]);
   assert.deepEqual(await unreadAfter({ taskId: first.id }), [60, []]);
-  assert.deepEqual(await unreadAfter({ until: newestShown.createdAt }), [1, ['notifications:read']]);
+  assert.deepEqual(await unreadAfter({ until: newestShown.createdAt }), [
+    1,
+    ['notifications:read'],
+  ]);
   assert.deepEqual(await unreadAfter({}), [0, ['notifications:read']]);
   assert.deepEqual(await owners.drain(), []);
 });

@@ -46,7 +46,10 @@ async function subscribe(client, profile = {}) {
 function received(pushUrl, count) {
   return eventually(async () => {
     const text = await (await fetch(`${pushUrl}/json?poll=1`)).text();
-    const messages = text.split('\n').filter(Boolean).map((line) => JSON.parse(line));
+    const messages = text
+      .split('\n')
+      .filter(Boolean)
+      .map((line) => JSON.parse(line));
     return messages.length >= count && messages;
   });
 }
@@ -65,7 +68,10 @@ describe('against a real ntfy', { skip: !hasNtfy && 'ntfy is not on PATH' }, () 
 
     // The owner reaches the server by another name, which must not get into the buyer's link.
     const elsewhere = owner.on(there.url.replace('127.0.0.1', 'localhost'));
-    const task = await taskAt('paid', elsewhere, buyer, { title: 'ဈေး "A" {{x}} *b*', advanceMinor: 20000 });
+    const task = await taskAt('paid', elsewhere, buyer, {
+      title: 'ဈေး "A" {{x}} *b*',
+      advanceMinor: 20000,
+    });
     const lost = await elsewhere.create({ buyerId: buyer.id });
     await received(pushUrl, 4);
     await elsewhere.delete(`/tasks/${lost.id}`);
@@ -73,7 +79,10 @@ describe('against a real ntfy', { skip: !hasNtfy && 'ntfy is not on PATH' }, () 
     assert.deepEqual(
       messages.slice(1).map(({ message, click }) => [message, click.replace(here.url, '')]),
       [
-        [`Owner က “${task.title}” ဝယ်ပေးရန် မှာထားပါသည်။ ကြိုပေးငွေမှာ ၂၀,၀၀၀ ကျပ် ဖြစ်ပါသည်။`, `/t/${task.shareToken}`],
+        [
+          `Owner က “${task.title}” ဝယ်ပေးရန် မှာထားပါသည်။ ကြိုပေးငွေမှာ ၂၀,၀၀၀ ကျပ် ဖြစ်ပါသည်။`,
+          `/t/${task.shareToken}`,
+        ],
         [`Owner က “${task.title}” အတွက် ပိုငွေ ၅,၀၀၀ ကျပ် ပြန်ရပါပြီ`, `/t/${task.shareToken}`],
         ['Owner က “Market” ဝယ်ပေးရန် မှာထားပါသည်', `/t/${lost.shareToken}`],
         ['Owner က “Market” ကို ရုပ်သိမ်းလိုက်ပါသည်', '/notifications'],
@@ -124,7 +133,9 @@ test('a whole errand runs, and the server stops, while ntfy hangs on the first m
 });
 
 test('a busy ntfy is tried again, and a refusal is not', async () => {
-  const { assign, titles } = await troubledNtfy((_body, count) => [429, 200, 403][count - 1] ?? 200);
+  const { assign, titles } = await troubledNtfy(
+    (_body, count) => [429, 200, 403][count - 1] ?? 200,
+  );
   for (const title of ['busy', 'refused', 'last']) await assign(title);
   await eventually(() => titles().includes('last'));
   assert.deepEqual(titles(), ['busy', 'busy', 'refused', 'last']);

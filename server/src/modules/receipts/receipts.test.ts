@@ -13,7 +13,11 @@ const server = await serve({ RATE_LIMITS: 'on' });
 
 /** The server looks only at a JPEG's markers. Random bytes show any that are changed on the way. */
 function jpeg(size = 2000) {
-  return Buffer.concat([Buffer.from('ffd8ff', 'hex'), randomBytes(size - 5), Buffer.from('ffd9', 'hex')]);
+  return Buffer.concat([
+    Buffer.from('ffd8ff', 'hex'),
+    randomBytes(size - 5),
+    Buffer.from('ffd9', 'hex'),
+  ]);
 }
 
 function put(client, task, bytes, id = randomUUID(), type = 'image/jpeg') {
@@ -30,7 +34,9 @@ async function attach(buyer, task, bytes = jpeg()) {
 async function assertServes({ url, token }, { path, bytes }) {
   const reply = await fetch(`${url}/api${path}`, { headers: { authorization: `Bearer ${token}` } });
   assert.deepEqual(
-    ['content-type', 'x-content-type-options', 'cache-control'].map((name) => reply.headers.get(name)),
+    ['content-type', 'x-content-type-options', 'cache-control'].map((name) =>
+      reply.headers.get(name),
+    ),
     ['image/jpeg', 'nosniff', 'no-store'],
   );
   assert.ok(bytes.equals(Buffer.from(await reply.arrayBuffer())));
@@ -137,7 +143,10 @@ test('receipts survive a backup and a restore, from SQLite to this engine and ba
   let database = { DATA_DIR: scratchFolder() };
   const first = await serveOn(database);
   const { owner, buyer, task } = await shopping(first.url);
-  const receipts = [await attach(buyer, task), await attach(buyer, task, jpeg(LIMITS.receiptBytes))];
+  const receipts = [
+    await attach(buyer, task),
+    await attach(buyer, task, jpeg(LIMITS.receiptBytes)),
+  ];
   await first.close();
 
   for (const next of [await emptyDatabase(), { DATA_DIR: scratchFolder() }]) {

@@ -1,0 +1,74 @@
+import { useMutation, useQuery } from '@tanstack/react-query';
+import Trash from 'lucide-react-native/icons/trash';
+import X from 'lucide-react-native/icons/x';
+import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Modal, StyleSheet, View } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { receiptQuery } from '@/lib/receipts/photos';
+import { removeReceipt } from '@/lib/receipts/uploads';
+import { colors, space } from '@/theme';
+
+import { AppText } from '../kit/app-text';
+import { FailureNotice } from '../kit/callout';
+import { IconButton } from '../kit/icon-button';
+import { layout } from '../kit/layout';
+import { Awaiting } from '../kit/states';
+import { ZoomablePhoto } from './zoomable-photo';
+
+interface ReceiptViewerProps {
+  taskId: string;
+  receiptId: string;
+  title: string;
+  removable: boolean;
+  close: () => void;
+}
+
+/** A modal, not a screen, so that it can open over the Submit sheet and leave that as it is. */
+export function ReceiptViewer({
+  taskId,
+  receiptId,
+  title,
+  removable,
+  close,
+}: ReceiptViewerProps): ReactNode {
+  const { t } = useTranslation();
+  const insets = useSafeAreaInsets();
+  const photo = useQuery(receiptQuery(taskId, receiptId));
+  const remove = useMutation({ mutationFn: () => removeReceipt(taskId, receiptId) });
+  return (
+    <Modal aria-label={title} onRequestClose={close} statusBarTranslucent navigationBarTranslucent>
+      <GestureHandlerRootView
+        style={[styles.page, { paddingTop: insets.top, paddingBottom: insets.bottom }]}
+      >
+        <View style={[layout.stack, styles.header]}>
+          <View style={layout.row}>
+            <IconButton icon={X} label={t('common.close')} onPress={close} />
+            <AppText variant="title" level={1} style={layout.fill}>
+              {title}
+            </AppText>
+            {removable && (
+              <IconButton
+                icon={Trash}
+                color={colors.coral}
+                label={t('receipts.remove')}
+                disabled={remove.isPending}
+                onPress={remove.mutate}
+              />
+            )}
+          </View>
+          <FailureNotice error={remove.error} />
+          {!photo.data && <Awaiting query={photo} heights={[320]} />}
+        </View>
+        {photo.data ? <ZoomablePhoto uri={photo.data} label={title} /> : null}
+      </GestureHandlerRootView>
+    </Modal>
+  );
+}
+
+const styles = StyleSheet.create({
+  page: { flex: 1, backgroundColor: colors.canvas },
+  header: { paddingHorizontal: space.lg, paddingVertical: space.md },
+});
