@@ -10,6 +10,7 @@ import { hasPrices, isRearranged } from '@/lib/checklist/held-list';
 import { useChanges } from '@/lib/checklist/use-changes';
 import { dotted } from '@/lib/format';
 import { watchTask } from '@/lib/live/task-events';
+import { useReading } from '@/lib/notifications/use-reading';
 import { shownTask, type ShownTask } from '@/lib/outbox/shown-task';
 import { useMe } from '@/lib/session/use-me';
 import { sendMessage } from '@/lib/sharing/send-message';
@@ -30,7 +31,6 @@ import { NoticeLine } from './notice-line';
 import { ProgressStrip } from './progress-strip';
 import { useHideTicked } from './use-hide-ticked';
 import { useKeepAwake } from './use-keep-awake';
-import { useReadNotifications } from './use-read-notifications';
 import { useReportOpened } from './use-report-opened';
 import { useRowSetting } from './use-row-setting';
 import { useEntries, useHeldList, useRowLookup } from './use-rows';
@@ -80,7 +80,7 @@ export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
 
   const looking = useIsFocused();
   useEffect(() => watchTask(task.id), [task.id]);
-  useReadNotifications(task.id, looking);
+  useReading(task.id);
   useReportOpened(task, looking && shopping);
   useKeepAwake(task.id, looking && shopping);
 

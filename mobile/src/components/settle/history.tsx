@@ -11,6 +11,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { nameWithQuantity } from '@/lib/checklist/change-words';
 import { dotted, useFormat } from '@/lib/format';
 import { useTaskWords } from '@/lib/task-words';
 import { colors, space, statusColors } from '@/theme';
@@ -71,7 +72,7 @@ function EntryLine({ entry, currency }: { entry: HistoryEntry; currency: string 
   const format = useFormat();
   const name = useTaskWords().who(entry.actor);
   const amount = (minor: number | null): string => format.amount(minor ?? 0, currency);
-  const worded = (item: Wording): string => `${item.name} ${format.quantity(item)}`.trim();
+  const worded = (item: Wording): string => nameWithQuantity(item, format);
   const bought = (item: BoughtItem): string =>
     item.priceMinor === null ? worded(item) : `${worded(item)} (${amount(item.priceMinor)})`;
 

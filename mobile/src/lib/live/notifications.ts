@@ -1,5 +1,2 @@
-// To be deleted: import from ../notifications.
-import { markRead as mark } from '../notifications/inbox';
-
+// To be deleted: import from ../notifications/follow.
 export { followNotifications as announceNotifications } from '../notifications/follow';
-export const markRead = (ids: string[]): Promise<void> => mark({ ids });

@@ -12,6 +12,8 @@ export const inboxQuery = queryOptions({
   queryKey: [...keys.notifications, 'latest'],
   queryFn: () => call('GET /notifications', { query: {} }),
   meta: KEEP_OFFLINE,
+  // The socket says when it has changed.
+  staleTime: Infinity,
 });
 
 export const refreshInbox = coalesce(() => refresh(keys.notifications));
