@@ -3,6 +3,7 @@ import type { ExpoConfig } from 'expo/config';
 import { version } from '../package.json';
 
 const CANVAS = '#0f1411';
+const CAMERA_USE = 'Errand uses the camera to scan codes and to photograph receipts.';
 
 /** A setting that names a server, with or without its scheme. Blank is unset. */
 function addressIn(setting: string): URL | undefined {
@@ -71,7 +72,7 @@ const config: ExpoConfig = {
     [
       'expo-camera',
       {
-        cameraPermission: 'Errand uses the camera to scan friend and task codes.',
+        cameraPermission: CAMERA_USE,
         microphonePermission: false,
         recordAudioAndroid: false,
       },
@@ -79,7 +80,9 @@ const config: ExpoConfig = {
     [
       'expo-image-picker',
       {
-        photosPermission: 'Errand reads a code from a picture that you choose.',
+        photosPermission:
+          'Errand reads a code or attaches a receipt from a picture that you choose.',
+        cameraPermission: CAMERA_USE,
         microphonePermission: false,
       },
     ],

@@ -12,11 +12,15 @@
     <title>Errand</title>
     <link rel="icon" href="/icon.svg" type="image/svg+xml" />
     <link rel="apple-touch-icon" href="/icon-192.png" />
-    <link rel="manifest" href="/manifest.webmanifest" />
+    <link rel="manifest" href="/manifest.webmanifest" crossorigin="use-credentials" />
     <link rel="stylesheet" href="/page.css" />
   </head>
   <body>
-    <noscript>Errand needs JavaScript. Errand ကို သုံးရန် JavaScript လိုအပ်ပါသည်။</noscript>
+    <div id="starting">
+      <b>Errand</b>
+      <div role="progressbar" aria-label="Errand"></div>
+      <noscript>Errand needs JavaScript. Errand ကို သုံးရန် JavaScript လိုအပ်ပါသည်။</noscript>
+    </div>
     <div id="root"></div>
   </body>
 </html>

@@ -12,7 +12,61 @@ body {
 }
 
 #root {
+  position: relative;
   display: flex;
+}
+
+/* Lies under the app, so it shows whenever no screen does, from before any script runs. */
+#starting {
+  position: fixed;
+  inset: 0;
+  display: grid;
+  place-content: center;
+  justify-items: center;
+  gap: 20px;
+  font-family: system-ui, sans-serif;
+}
+
+body:has([role='main']) #starting {
+  display: none;
+}
+
+#starting b {
+  font-size: 34px;
+}
+
+#starting div {
+  width: 180px;
+  overflow: hidden;
+  border-radius: 4px;
+  background: #31433a;
+}
+
+#starting div::before {
+  content: '';
+  display: block;
+  height: 8px;
+  background: #68d391;
+  transform: translateX(-50%);
+}
+
+@media (prefers-reduced-motion: no-preference) {
+  #starting div::before {
+    animation: starting 30s cubic-bezier(0.1, 0.6, 0.2, 1) forwards;
+  }
+}
+
+@keyframes starting {
+  from {
+    transform: translateX(-95%);
+  }
+  to {
+    transform: translateX(-3%);
+  }
+}
+
+.lucide {
+  flex-shrink: 0;
 }
 
 /* A field that takes the focus while its sheet is still rising must not scroll the page. */

@@ -1,14 +1,15 @@
 import { QueryClientProvider } from '@tanstack/react-query';
 import { StatusBar } from 'expo-status-bar';
-import { lazy, Suspense, useEffect, useState, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { lazy, Suspense, useEffect, useState, type ComponentType, type ReactNode } from 'react';
+import { Platform, StyleSheet, View } from 'react-native';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 
 import { CrashGuard } from './components/shell/crash-guard';
 import { Welcome } from './components/auth/welcome';
 import { loadFonts } from './lib/device/fonts';
+import { languageReady } from './lib/i18n';
 import { queryClient } from './lib/server-data/query-client';
-import { restoreSession } from './lib/session/lifecycle';
+import { restoreSession } from './lib/account/session';
 import { useSession } from './lib/session/store';
 import { MeContext } from './lib/session/use-me';
 import { readStartPath } from './lib/start-path';
@@ -16,17 +17,23 @@ import { colors, size } from './theme';
 
 // One chunk for all the signed-in screens: Sign-in does not wait for it, and once any of them
 // shows, all of them work with no network.
-const Router = lazy(() => import('./router'));
+const fetchRouter = (): Promise<{ default: ComponentType }> => import('./router');
+const Router = lazy(fetchRouter);
 
 function Gate(): ReactNode {
   const user = useSession((session) => session.user);
   const [ready, setReady] = useState(false);
 
   useEffect(() => {
-    void Promise.allSettled([restoreSession(), readStartPath(), loadFonts()]).then(() =>
-      setReady(true),
+    void Promise.allSettled([restoreSession(), readStartPath(), loadFonts(), languageReady]).then(
+      () => setReady(true),
     );
   }, []);
+
+  useEffect(() => {
+    // The screens arrive while the user types. If this fails, signing in asks for them again.
+    if (ready) fetchRouter().catch(() => undefined);
+  }, [ready]);
 
   if (!ready) return null;
   if (!user?.displayName) return <Welcome user={user} />;
@@ -55,7 +62,8 @@ export function Root(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  canvas: { backgroundColor: colors.canvas },
+  // In a browser, the page's own progress bar shows through until a screen covers it.
+  canvas: Platform.OS === 'web' ? {} : { backgroundColor: colors.canvas },
   column: {
     flex: 1,
     width: '100%',

@@ -1,41 +1,14 @@
-import { readFile, rm, writeFile } from 'node:fs/promises';
+import { appendFile, readFile, rm, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, constants, gzip } from 'node:zlib';
 
 import { filesAt } from '../lib/files.mjs';
 import { expo } from '../lib/processes.mjs';
+import { writeFonts } from './fonts.mjs';
+import { writeServiceWorker } from './service-worker.mjs';
 
-const COMPRESSIBLE = /\.(js|css|html|ttf|wasm|svg|webmanifest)$/;
-
-/**
- * @param {string} folder
- * @returns {Promise<void>}
- */
-async function writeServiceWorker(folder) {
-  const { generateSW } = await import('workbox-build');
-  const { warnings } = await generateSW({
-    globDirectory: folder,
-    swDest: join(folder, 'sw.js'),
-    // Not the QR decoder (.wasm): it is large, and a scanned code needs the server anyway.
-    globPatterns: ['**/*.{html,js,css,ttf,png,svg,ico,webmanifest}'],
-    // The default leaves out node_modules, which is in the path of every font.
-    globIgnores: [],
-    maximumFileSizeToCacheInBytes: 16 * 1024 * 1024,
-    // These have a hash in their names, so the copy that the page just fetched will do.
-    dontCacheBustURLsMatching: /^(_expo\/static|assets)\//,
-    navigateFallback: 'index.html',
-    navigateFallbackDenylist: [/^\/(api|socket\.io|\.well-known)([/?]|$)/],
-    skipWaiting: true,
-    clientsClaim: true,
-    cleanupOutdatedCaches: true,
-    inlineWorkboxRuntime: true,
-    mode: 'production',
-    sourcemap: false,
-  });
-  // A warning means that a file was left out, and the app would not start offline.
-  if (warnings.length > 0) throw new Error(warnings.join('\n'));
-}
+const COMPRESSIBLE = /\.(js|css|html|wasm|svg|webmanifest)$/;
 
 /**
  * @param {string} file
@@ -61,12 +34,14 @@ export const web = {
     'core/src',
     'package.json',
     'pnpm-lock.yaml',
-    'scripts/build/web.mjs',
+    'mobile/service-worker.js',
+    ...['web', 'fonts', 'service-worker'].map((name) => `scripts/build/${name}.mjs`),
   ],
   async build(folder) {
     await expo(['export', '--platform', 'web', '--output-dir', folder], { NODE_ENV: 'production' });
     await rm(join(folder, 'metadata.json'), { force: true });
-    console.log('Writing the service worker and compressing…');
+    console.log('Writing the fonts and the service worker, and compressing…');
+    await appendFile(join(folder, 'page.css'), await writeFonts(folder));
     await writeServiceWorker(folder);
     const files = filesAt(folder).filter((file) => COMPRESSIBLE.test(file));
     await Promise.all(files.map(precompress));

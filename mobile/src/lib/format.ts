@@ -2,6 +2,7 @@ import {
   formatAmount,
   formatAmountForInput,
   formatNumber,
+  quantityText,
   toBurmeseDigits,
   type Language,
 } from '@errand/core';
@@ -73,8 +74,7 @@ function createFormat(language: Language): Format {
     digits: style.digits,
     amount: (minor, currency) => formatAmount(minor, currency, language),
     figure: (minor, currency) => formatAmountForInput(minor, currency, language),
-    quantity: ({ quantity, unit }) =>
-      quantity === 1 && !unit ? '' : `${formatNumber(quantity, language)} ${unit ?? ''}`.trim(),
+    quantity: (item) => quantityText(item, style.digits),
     names: (names) =>
       names.slice(0, NAMES_LISTED).join(style.separator) +
       (names.length > NAMES_LISTED

@@ -1,11 +1,11 @@
 import { formatNumber, LANGUAGES, type Language } from '@errand/core';
 import { getLocales } from 'expo-localization';
-import { createInstance, type FormatterModule } from 'i18next';
+import { createInstance, type BackendModule, type FormatterModule } from 'i18next';
 import { initReactI18next } from 'react-i18next';
 
-import { en } from '@/locales/en';
-import { my } from '@/locales/my';
+import type { en } from '@/locales/en';
 
+import { BUNDLED_CATALOGUES, fetchBurmese } from './device/catalogues';
 import { announceLanguage } from './device/host';
 
 declare module 'i18next' {
@@ -29,11 +29,26 @@ const numbers: FormatterModule = {
     typeof value === 'number' ? formatNumber(value, language as Language) : value,
 };
 
-export const i18n = createInstance().use(numbers).use(initReactI18next);
+// i18next asks only for a language that is not bundled. It retries when given `true`.
+const onDemand: BackendModule = {
+  type: 'backend',
+  init() {},
+  read: (_language, _namespace, done) =>
+    void fetchBurmese().then(
+      (catalogue) => done(null, catalogue),
+      (error) => done(error, true),
+    ),
+};
+
+export const i18n = createInstance().use(onDemand).use(numbers).use(initReactI18next);
 i18n.on('languageChanged', announceLanguage);
-void i18n.init({
+export const languageReady = i18n.init({
   lng: deviceLanguage(),
-  resources: { en: { translation: en }, my: { translation: my } },
+  fallbackLng: 'en',
+  resources: BUNDLED_CATALOGUES,
+  partialBundledLanguages: true,
+  maxRetries: 1,
+  react: { useSuspense: false },
   initAsync: false,
   // React never reads text as markup.
   interpolation: { escapeValue: false, alwaysFormat: true },

@@ -49,6 +49,8 @@ test("the app's routes get the page, with its security headers", async () => {
     '/f/7K2M9QX4TB6D.',
     '/tasks/new?x=a.b',
     '/apiary',
+    '/t/abc%zz',
+    '/f/%E1%80',
   ]) {
     const response = await fetch(url + path);
     assert.equal(await response.text(), PAGE);
@@ -99,7 +101,6 @@ test('what is missing, malformed or outside the folder gets an error with a code
   for (const path of [
     ...paths,
     '/a%00.js',
-    '/%zz',
     '/api/tasks/%zz',
     `/${'a'.repeat(5000)}.js`,
     `/${'a'.repeat(20_000)}`,

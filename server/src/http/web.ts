@@ -32,6 +32,17 @@ function policyFor(request: FastifyRequest): string {
   ].join('; ');
 }
 
+/** Escapes a link's broken percent-encoding, so that the app opens and says what it can. */
+export function readableUrl({ url = '/' }: { url?: string }): string {
+  if (!url.includes('%') || url.startsWith('/api/')) return url;
+  try {
+    decodeURI(url);
+    return url;
+  } catch {
+    return url.replaceAll('%', '%25');
+  }
+}
+
 /** The web build: its files, and `index.html` for each of the app's own routes. */
 export async function serveWeb(app: FastifyInstance, config: Config): Promise<void> {
   await app.register(helmet, {

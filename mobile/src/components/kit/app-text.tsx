@@ -1,7 +1,7 @@
-import { Children, isValidElement, type ReactNode } from 'react';
+import { isValidElement, type ReactNode } from 'react';
 import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
 
-import { fontFamily } from '@/lib/device/fonts';
+import { fontFamily, smallFontFor } from '@/lib/device/fonts';
 import { burmeseType, colors, faces, typeScale, type TypeVariant } from '@/theme';
 
 const BURMESE = /[\u1000-\u109f\ua9e0-\ua9ff\uaa60-\uaa7f]/;
@@ -9,23 +9,53 @@ const BURMESE = /[\u1000-\u109f\ua9e0-\ua9ff\uaa60-\uaa7f]/;
 export function hasBurmese(node: ReactNode): boolean {
   if (typeof node === 'string') return BURMESE.test(node);
   if (isValidElement<{ children?: ReactNode }>(node)) return hasBurmese(node.props.children);
-  return Array.isArray(node) && Children.toArray(node).some(hasBurmese);
+  return Array.isArray(node) && node.some(hasBurmese);
 }
 
-type Face = 'regular' | 'bold' | 'script';
-type TypeStyle = TextStyle & { fontSize: number; lineHeight: number };
-
 /** The script of the text picks the face, not the interface's language: lists mix both. */
-export function typeStyle(variant: TypeVariant, burmese: boolean, face?: Face): TypeStyle {
+function typeOf(variant: TypeVariant, burmese: boolean, bold: boolean): TextStyle {
   const scale = typeScale[variant];
-  const family = fontFamily(faces[burmese ? 'burmese' : 'latin'][face ?? scale.face]);
-  if (!burmese) return { fontFamily: family, fontSize: scale.size, lineHeight: scale.line };
+  const face = bold ? 'bold' : scale.face;
+  const family = fontFamily(
+    faces[burmese ? 'burmese' : 'latin'][face],
+    faces.latin[face === 'bold' ? 'bold' : 'regular'],
+  );
+  const figures: TextStyle = variant === 'amount' ? { fontVariant: ['tabular-nums'] } : {};
+  if (!burmese) {
+    const capitals: TextStyle =
+      variant === 'label' ? { textTransform: 'uppercase', letterSpacing: 1 } : {};
+    return {
+      fontFamily: family,
+      fontSize: scale.size,
+      lineHeight: scale.line,
+      ...figures,
+      ...capitals,
+    };
+  }
   const fontSize = Math.round(
     scale.size * (scale.size < burmeseType.scaledFrom ? 1 : burmeseType.scale),
   );
   const lineHeight = Math.ceil(fontSize * burmeseType.lineHeight);
   const marginVertical = Math.round((fontSize * burmeseType.room - lineHeight) / 2);
-  return { fontFamily: family, fontSize, lineHeight, marginVertical };
+  return { fontFamily: family, fontSize, lineHeight, marginVertical, ...figures };
+}
+
+const textStyles = new Map<string, TextStyle>();
+
+/** Each combination is registered once, since a browser converts any other style on every draw. */
+export function typeStyle(
+  variant: TypeVariant,
+  burmese: boolean,
+  bold = false,
+  color: string = colors.text,
+): TextStyle {
+  const key = `${variant} ${burmese} ${bold} ${color}`;
+  let style = textStyles.get(key);
+  if (!style) {
+    style = StyleSheet.create({ text: { ...typeOf(variant, burmese, bold), color } }).text;
+    textStyles.set(key, style);
+  }
+  return style;
 }
 
 interface AppTextProps extends TextProps {
@@ -39,7 +69,7 @@ interface AppTextProps extends TextProps {
 
 export function AppText({
   variant = 'body',
-  color = colors.text,
+  color,
   bold,
   centered,
   level,
@@ -54,10 +84,8 @@ export function AppText({
       accessibilityLiveRegion={props['aria-live'] === 'polite' ? 'polite' : undefined}
       {...props}
       style={[
-        typeStyle(variant, burmese, bold ? 'bold' : undefined),
-        { color },
-        variant === 'amount' && styles.figures,
-        variant === 'label' && !burmese && styles.capitals,
+        typeStyle(variant, burmese, bold, color),
+        burmese && smallFontFor(props.children),
         centered && styles.centered,
         style,
       ]}
@@ -71,7 +99,5 @@ export function Caption(props: AppTextProps): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  figures: { fontVariant: ['tabular-nums'] },
-  capitals: { textTransform: 'uppercase', letterSpacing: 1 },
   centered: { textAlign: 'center' },
 });

@@ -1,18 +1,13 @@
-import type { ReactNode, Ref } from 'react';
-import {
-  KeyboardAvoidingView,
-  ScrollView,
-  StyleSheet,
-  View,
-  type ScrollViewProps,
-} from 'react-native';
+import type { ReactNode } from 'react';
+import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors, size, space } from '@/theme';
 
 import { layout } from './layout';
 import { PageHeader, type PageHeaderProps } from './page-header';
-import { useRefreshControl, type Refreshable } from './pull-to-refresh';
+import { PageScroll, type ScrollProps } from './page-scroll';
+import type { Refreshable } from './pull-to-refresh';
 import { ArrivalShield, TapShield } from './tap-shield';
 
 export interface PageProps extends PageHeaderProps, Refreshable {
@@ -30,7 +25,7 @@ export interface PageProps extends PageHeaderProps, Refreshable {
   aboveTabs?: boolean;
   /** The content is a list that scrolls by itself, and takes its own `onRefresh`. */
   scrollsItself?: boolean;
-  scrollProps?: ScrollViewProps & { ref?: Ref<ScrollView> };
+  scrollProps?: ScrollProps;
   children: ReactNode;
 }
 
@@ -54,7 +49,6 @@ export function Page({
   children,
 }: PageProps): ReactNode {
   const insets = useSafeAreaInsets();
-  const refreshControl = useRefreshControl(onRefresh);
   const bottom = aboveTabs ? 0 : insets.bottom;
   return (
     <KeyboardAvoidingView role="main" behavior="padding" style={styles.page}>
@@ -65,14 +59,9 @@ export function Page({
         {scrollsItself ? (
           children
         ) : (
-          <ScrollView
-            {...scrollProps}
-            refreshControl={refreshControl}
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={styles.content}
-          >
+          <PageScroll {...scrollProps} onRefresh={onRefresh}>
             {children}
-          </ScrollView>
+          </PageScroll>
         )}
         {locked && <TapShield />}
         {overlay}
@@ -98,7 +87,6 @@ const styles = StyleSheet.create({
     borderBottomWidth: size.outline,
     borderBottomColor: colors.divider,
   },
-  content: { gap: space.md, padding: space.lg },
   footer: {
     gap: space.md,
     paddingHorizontal: space.lg,

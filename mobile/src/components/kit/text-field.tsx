@@ -14,6 +14,7 @@ import { colors, size, space, type TypeVariant } from '@/theme';
 import { hasBurmese, typeStyle } from './app-text';
 import { FieldFrame, type FieldProps } from './field-frame';
 import { layout } from './layout';
+import { RevealContext } from './use-reveal-field';
 
 type InputProps = TextInputProps & { ref?: Ref<TextInput> };
 
@@ -43,6 +44,7 @@ export function TextField({
 }: TextFieldProps): ReactNode {
   const [focused, setFocused] = useState(false);
   const Input = use(InputContext);
+  const reveal = use(RevealContext);
   const borderColor = fault ? colors.coral : focused ? colors.primary : colors.outline;
   const burmese = hasBurmese(input.value || input.placeholder);
   const props: InputProps & { 'aria-invalid': boolean } = {
@@ -56,9 +58,15 @@ export function TextField({
     numberOfLines: Platform.OS === 'web' ? input.numberOfLines : undefined,
     onFocus: (event) => {
       setFocused(true);
+      reveal?.();
       input.onFocus?.(event);
     },
-    onBlur: () => setFocused(false),
+    onBlur: (event) => {
+      setFocused(false);
+      input.onBlur?.(event);
+    },
+    // A multiline field grows as it is filled.
+    onLayout: input.onLayout ?? (reveal && focused ? reveal : undefined),
     style: [
       layout.fill,
       styles.input,

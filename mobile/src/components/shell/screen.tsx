@@ -20,12 +20,12 @@ const MOST_ON_BADGE = 99;
 
 type LivePageProps = PageProps & { steadyBanner?: boolean };
 
-function LivePage({ steadyBanner, banner, ...page }: LivePageProps): ReactNode {
+function LivePage({ banner, ...page }: LivePageProps): ReactNode {
   const focused = useIsFocused();
   return (
     <Page
       {...page}
-      banner={banner === undefined ? <SyncBanners steady={steadyBanner} /> : banner}
+      banner={banner === undefined ? <SyncBanners /> : banner}
       overlay={focused && <ToastView />}
     />
   );

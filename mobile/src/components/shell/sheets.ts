@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react';
+import { Keyboard, Platform } from 'react-native';
 import { create } from 'zustand';
 
 export interface SheetRequest {
@@ -17,6 +18,8 @@ export function showSheet<Result = void>(
   render: (close: (result?: Result) => void) => ReactNode,
 ): Promise<Result | undefined> {
   useSheet.getState().request?.settle(undefined);
+  // A sheet rises above the keyboard only for a field of its own.
+  if (Platform.OS !== 'web') Keyboard.dismiss();
   return new Promise((resolve) => {
     const id = ++lastId;
     const settle = (result: unknown): void => {

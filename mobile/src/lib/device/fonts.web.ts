@@ -1,15 +1,16 @@
-import { Asset } from 'expo-asset';
+import type { TextStyle } from 'react-native';
 
-import { FONT_FILES } from './font-files';
+/** The page's stylesheet declares the faces, and the browser fetches each on first use. */
+export async function loadFonts(): Promise<void> {}
 
-/** Only declares the faces: the browser fetches each on first use, and holds no text back. */
-export async function loadFonts(): Promise<void> {
-  for (const [family, file] of Object.entries(FONT_FILES)) {
-    const source = `url("${Asset.fromModule(file).uri}")`;
-    document.fonts.add(new FontFace(family, source, { display: 'swap' }));
-  }
+/** Each face holds one script, so a second one draws the Latin letters among Burmese. */
+export function fontFamily(face: string, fallback: string): string {
+  return `${face}, ${fallback}, system-ui, sans-serif`;
 }
 
-export function fontFamily(face: string): string {
-  return `${face}, system-ui, sans-serif`;
+const BURMESE_NAME: TextStyle = { fontFamily: 'NotoMyanmarName' };
+
+/** Everyone sees the language's own name, and should not fetch the whole Burmese font for it. */
+export function smallFontFor(text: unknown): TextStyle | undefined {
+  return text === 'မြန်မာ' ? BURMESE_NAME : undefined;
 }

@@ -12,6 +12,21 @@ export function announceLanguage(language: string): void {
   document.documentElement.lang = language;
 }
 
+const RELOAD_PAUSE_MS = 60_000;
+
+function wasReloaded(): boolean {
+  const [visit] = performance.getEntriesByType('navigation') as PerformanceNavigationTiming[];
+  return visit?.type === 'reload';
+}
+
+/** The worker keeps the Burmese files only for those who have fetched one. */
+function reportFetchedFiles({ active }: ServiceWorkerRegistration): void {
+  new PerformanceObserver((fetched) => {
+    for (const { name } of fetched.getEntries())
+      if (name.includes('/burmese-')) active?.postMessage(name);
+  }).observe({ type: 'resource', buffered: true });
+}
+
 let registered = false;
 
 /** Starts the service worker, and moves to a new version as soon as nobody is typing. */
@@ -31,8 +46,16 @@ export function keepAppOffline(): void {
     workers
       .register('/sw.js')
       .then((registration) => registration.update())
-      // Offline, the version at hand stays until the next check.
+      .catch(reachSignInProxy)
+      // Offline, the current version stays until the next check.
       .catch(() => undefined);
+  };
+  // An installed app has no Reload button, and only a reload shows a proxy's sign-in page.
+  const reachSignInProxy = async (): Promise<void> => {
+    const { type, status } = await fetch('/sw.js', { redirect: 'manual', cache: 'no-store' });
+    const justReloaded = performance.now() < RELOAD_PAUSE_MS && wasReloaded();
+    outdated ||= (type === 'opaqueredirect' || status === 401) && !justReloaded;
+    reloadWhenIdle();
   };
 
   workers.addEventListener('controllerchange', () => {
@@ -45,4 +68,5 @@ export function keepAppOffline(): void {
     if (!document.hidden) checkForUpdate();
   });
   checkForUpdate();
+  void workers.ready.then(reportFetchedFiles);
 }

@@ -1,5 +1,8 @@
+import { usePathname } from 'expo-router';
 import { useEffect, useRef, useState, type RefObject } from 'react';
 import type { View } from 'react-native';
+
+import { holdBackButton } from './browser-back';
 
 /** Closes a modal on Escape or Back, and lends it the focus. Returns the ref for its view. */
 export function useModalKeys(close: () => void): RefObject<View | null> {
@@ -12,11 +15,18 @@ export function useModalKeys(close: () => void): RefObject<View | null> {
     // Captured, since text fields stop their key events from bubbling.
     const options = { signal: listening.signal, capture: true };
     window.addEventListener('keydown', (event) => event.key === 'Escape' && close(), options);
-    window.addEventListener('popstate', () => close(), options);
     return () => {
       listening.abort();
       opener?.focus({ preventScroll: true });
     };
   }, [close, opener]);
+
+  // When the app itself leaves the screen, that step back in the history must go through.
+  const path = usePathname();
+  const [openedOn] = useState(path);
+  useEffect(
+    () => (path === openedOn ? holdBackButton(() => close()) : undefined),
+    [close, path, openedOn],
+  );
   return modal;
 }
