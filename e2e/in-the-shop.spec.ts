@@ -1,4 +1,6 @@
 import { Account, PASSWORD } from './support/account';
+import { en, my } from './support/catalogues';
+import { watchRedraws } from './support/redraws';
 import { expect, test } from './support/test';
 
 test.use({ failedRequests: 'allowed' });
@@ -22,27 +24,44 @@ test('the buyer marks what was not found, and hides what is ticked', async ({ pa
   await expect(owner.item('onions')).not.toContainText("Couldn't find it");
 });
 
-test('the buyer sees what the owner added, changed and removed', async ({ pair, phone }) => {
+test('the buyer reads what the owner added, changed and removed, and so does she', async ({
+  pair,
+  phone,
+}) => {
   const task = await pair.owner.createTask('Market', LIST, pair.buyer);
   const [owner, buyer] = await Promise.all([
     phone(pair.owner, `/task/${task.id}`),
     phone(pair.buyer, `/task/${task.id}`),
   ]);
   await buyer.tick('eggs');
-  await owner.sees('1/3 items');
-  await owner.enter('Add an item', 'fish sauce 2 bottles');
-  await expect(buyer.item('fish sauce')).toContainText('New');
+  await owner.enter('Add an item', 'whisky');
+  await expect(buyer.item('whisky')).toContainText('New');
+  await buyer.tick('whisky');
+  await owner.sees('2/4 items');
+  const [eggs, , , whisky] = (await pair.owner.task(task.id)).items;
   await pair.owner.call('PATCH', `/tasks/${task.id}`, {
-    changeItems: [{ id: task.items[0].id, quantity: 12 }],
-    removeItemIds: [task.items[1].id],
+    changeItems: [{ id: eggs.id, quantity: 12 }],
   });
-  await buyer.sees('Su Su changed the list', /New: fish sauce\s+Changed: eggs\s+Removed: rice/);
+  await expect(buyer.item('eggs')).toContainText('Was 1');
   await expect(buyer.item('eggs')).not.toBeChecked();
-  await buyer.tap('OK');
-  await expect(buyer.item('fish sauce')).not.toContainText('New');
+  await pair.owner.call('PATCH', `/tasks/${task.id}`, { removeItemIds: [whisky.id] });
+  await buyer.sees('Removed: whisky');
+
+  await buyer.page.reload();
+  await expect(buyer.item('whisky')).toBeDisabled();
+  for (const app of [buyer, owner]) {
+    await app.tap(/^Removed: whisky/);
+    await expect(app.page.getByRole('listitem')).toHaveText([
+      'Changed: eggs 1 → 12It was ticked',
+      'Removed: whiskyIt was ticked',
+    ]);
+    await app.tapInSheet('OK');
+    await expect(app.text(/whisky$/)).toBeHidden();
+  }
+  await expect(buyer.item('eggs')).toHaveText('eggs12');
 });
 
-test('an item added in place outlives a lost request, a lost reply and a restart', async ({
+test('an item added in place is sent by itself, once, after a restart and a lost reply', async ({
   pair,
   phone,
 }) => {
@@ -51,30 +70,165 @@ test('an item added in place outlives a lost request, a lost reply and a restart
   await app.line.quiet();
   app.line.fail('hanging');
   await app.enter('Add an item', 'salt');
-  await app.sees('Adding: salt');
+  await expect(app.item('salt')).toContainText('Waiting to send');
   app.line.restore();
-  await app.page.reload();
-  await app.sees('Not added yet: salt');
-
   const lost = app.line.loseReplyTo(/^PATCH \/api\/tasks/);
-  await app.tap('Retry');
+  await app.page.reload();
   await lost;
   app.line.restore();
   await app.page.reload();
   await app.sees('0/4 items');
-  await expect(app.text('Not added yet: salt')).toBeHidden();
+  await expect.poll(() => app.stored()).not.toContain('addItems');
+  expect((await pair.owner.task(id)).items).toHaveLength(4);
 });
 
-test('no row moves when the signal drops or the owner adds an item', async ({ pair, phone }) => {
-  const { id } = await pair.owner.createTask('Market', LIST, pair.buyer);
-  const app = await phone(pair.buyer, `/task/${id}`);
-  await app.line.quiet();
-  const before = await app.item('rice').boundingBox();
-  await pair.owner.call('PATCH', `/tasks/${id}`, { addItems: [{ name: 'salt' }] });
-  await app.sees('Su Su changed the list');
-  app.line.fail();
-  await app.sees(/^Offline/);
-  expect(await app.item('rice').boundingBox()).toEqual(before);
+for (const [language, viewport] of [
+  ['en', { width: 390, height: 844 }],
+  ['my', { width: 320, height: 568 }],
+] as const) {
+  test(`no row moves, whatever the owner or the signal does (${language})`, async ({
+    account,
+    phone,
+  }) => {
+    const [owner, buyer] = await Promise.all([account('Su Su'), account('Ko Min', language)]);
+    await owner.befriend(buyer);
+    const items = [
+      { name: 'eggs', section: 'Market' },
+      {
+        name: 'a bag of the long-grain rice from the north',
+        section: 'Market',
+        note: 'Not broken',
+      },
+      { name: 'ကြက်သွန်နီ', section: 'Market' },
+      { name: 'soap' },
+      { name: 'tea', note: 'Like https://example.org/tea' },
+    ];
+    const task = await owner.createTask('Market', '', buyer, { items });
+    const [eggs, rice, onions, soap, tea] = task.items.map(({ id }) => id);
+    const ops = [
+      { itemId: eggs, priceMinor: 3000 },
+      { itemId: soap, question: 'Any?' },
+    ];
+    await buyer.call('POST', `/tasks/${task.id}/checks`, { ops });
+    const app = await phone(buyer, `/task/${task.id}`, { viewport });
+    await app.item('tea').scrollIntoViewIfNeeded();
+    await app.line.quiet();
+    const rows = app.page.getByRole('checkbox');
+    const places = () =>
+      rows.evaluateAll((all) =>
+        all.map((row) => row.getBoundingClientRect()).map(({ top, bottom }) => [top, bottom]),
+      );
+    const before = await places();
+
+    await app.item('a bag').dispatchEvent('click');
+    await owner.call('PATCH', `/tasks/${task.id}`, {
+      title: 'The big market by the river, and then the corner shop',
+      note: 'Be back by noon. '.repeat(8),
+      dueDate: '2099-01-08',
+      advanceMinor: 50_000,
+      removeItemIds: [eggs],
+      addItems: [{ name: 'salt', section: 'Spices' }],
+      changeItems: [
+        { id: onions, name: 'small red onions, the kind for curry, not salad', note: 'Dry ones' },
+        { id: soap, answer: 'Only the kind without any scent, please. '.repeat(2) },
+        { id: tea, note: null, section: 'Drinks', quantity: 12, unit: 'packets' },
+      ],
+      itemOrder: [tea, soap, rice],
+    });
+    await expect(app.item('salt')).toBeAttached();
+    app.line.fail();
+    await app.item('soap').dispatchEvent('click');
+    await expect(app.item('soap')).toContainText({ en, my }[language].sync.waitingToSend);
+    expect((await places()).slice(0, items.length)).toEqual(before);
+
+    const notice = app.button(/eggs/);
+    expect((await notice.boundingBox())?.height).toBe(44);
+    await notice.tap();
+    await app.tapInSheet({ en, my }[language].common.ok);
+    await app.sees('Be back by noon. '.repeat(8).trim(), /^The big market/);
+    await expect(app.item('eggs')).toBeHidden();
+  });
+}
+
+test('in Burmese, the buyer prices and asks offline, is answered, and both sums match', async ({
+  account,
+  phone,
+}) => {
+  const [owner, buyer] = await Promise.all([account('စုစု', 'my'), account('ကိုမင်း', 'my')]);
+  await owner.befriend(buyer);
+  const list = 'ကြက်သား ၁ ပိဿာ\nနံနံပင် ၂ စည်း\nဆန် ၅ ပြည်';
+  const earlier = await owner.createTask('ယခင်ဈေး', list, buyer);
+  await buyer.call('POST', `/items/${earlier.items[0].id}/check`, { priceMinor: 17_000 });
+  await buyer.move(earlier, { to: 'submitted', totalMinor: 17_000 });
+  await owner.move(earlier, { to: 'paid' });
+  const { id } = await owner.createTask('ဈေး', list, buyer, { advanceMinor: 50_000 });
+  const viewport = { width: 320, height: 568 };
+  const [home, shop] = await Promise.all([
+    phone(owner, `/task/${id}`, { viewport }),
+    phone(buyer, `/task/${id}`, { viewport }),
+  ]);
+  await expect(shop.item('ကြက်သား')).toContainText('ယခင်ဈေး ၁၇,၀၀၀');
+  shop.line.fail();
+
+  await shop.tick('ဆန်');
+  await expect(shop.text(my.checklist.addPrice)).toBeHidden();
+  await shop.tap('ကြက်သား အတွက် နောက်ထပ်');
+  await shop.field(my.checklist.pricePaid).fill('၁၈၀၀၀');
+  await shop.tapInSheet('၁၈,၀၀၀ ကျပ် သိမ်းမည်');
+  await expect(shop.item('ကြက်သား')).toBeChecked();
+  await shop.tap('ဆန် အတွက် + ဈေး');
+  await expect(shop.field(my.checklist.pricePaid)).toBeFocused();
+  await shop.field(my.checklist.pricePaid).fill('၃၀၀၀+၅၀၀');
+  await shop.tapInSheet('၃,၅၀၀ ကျပ် သိမ်းမည်');
+  await shop.tap('နံနံပင် အတွက် နောက်ထပ်');
+  await shop.tap('စုစု ကို မေးမည်');
+  await shop.field(my.questions.yours).fill('ညှိုးနေတယ်။ ရမလား။');
+  await shop.tapInSheet(my.questions.send);
+  await shop.sees('၂၁,၅၀၀ ကျပ်', /၂၈,၅၀၀/, 'အော့ဖ်လိုင်း · ၄ ခု မပို့ရသေး');
+
+  shop.line.restore();
+  await home.sees('ညှိုးနေတယ်။ ရမလား။', '၂၁,၅၀၀ ကျပ်');
+  await home.tap(my.questions.write);
+  await home.field(my.questions.answer).fill('ပူစီနံ ဝယ်ခဲ့ပါ');
+  await home.tapInSheet(my.questions.sendAnswer);
+  await expect(shop.item('နံနံပင်')).toContainText('စုစု - ပူစီနံ ဝယ်ခဲ့ပါ');
+  await expect(shop.item('နံနံပင်')).not.toBeChecked();
+
+  await shop.tick('ဆန်');
+  await Promise.all([shop.sees('၁၈,၀၀၀ ကျပ်'), home.sees('၁၈,၀၀၀ ကျပ်')]);
+  expect(await owner.task(id)).toMatchObject({ pricedMinor: 18_000, questionCount: 0 });
+});
+
+test('seven Burmese rows show at once, and a tick or a price redraws one row of 500', async ({
+  account,
+  phone,
+}) => {
+  const [owner, buyer] = await Promise.all([account('စုစု'), account('ကိုမင်း', 'my')]);
+  await owner.befriend(buyer);
+  const items = Array.from({ length: 500 }, (_, index) => ({
+    name: `ကြက်ဥ A${index}`,
+    quantity: 10,
+    section: `ဆိုင် ${Math.floor(index / 3)}`,
+  }));
+  const fields = { items, note: 'နေ့လယ်မတိုင်မီ ပြန်လာပါ', dueDate: '2099-01-08' };
+  const task = await owner.createTask('စနေနေ့ ဈေး', '', buyer, fields);
+  const price = (index: number, priceMinor: number) =>
+    buyer.call('POST', `/items/${task.items[index].id}/check`, { priceMinor });
+  await price(0, 1000);
+  const [home, shop] = await Promise.all([phone(owner), phone(buyer)]);
+  const [homeRedraws, shopRedraws] = await Promise.all(
+    [home, shop].map((app) => watchRedraws(app, `/task/${task.id}`)),
+  );
+  await expect(shop.item('ကြက်ဥ A6 ')).toBeInViewport({ ratio: 1 });
+
+  await shop.tick('ကြက်ဥ A1 ');
+  await expect(home.item('ကြက်ဥ A1 ')).toBeChecked();
+  expect([await shopRedraws(), await homeRedraws()]).toEqual([['ကြက်ဥ A1'], ['ကြက်ဥ A1']]);
+
+  await shop.tap('ကြက်ဥ A2 အတွက် နောက်ထပ်');
+  await shop.enter(my.checklist.pricePaid, '500');
+  await home.sees('1,500 Ks');
+  expect([await shopRedraws(), await homeRedraws()]).toEqual([['ကြက်ဥ A2'], ['ကြက်ဥ A2']]);
 });
 
 test('ticks that the server refuses are named in a notice; the others count', async ({
@@ -97,10 +251,12 @@ test('ticks that the server refuses are named in a notice; the others count', as
   await pair.owner.call('DELETE', `/tasks/${lost.id}`);
 
   app.line.restore();
-  await app.sees('Ticks not saved in “Market”', 'eggs. The list changed before they arrived.');
-  await app.sees(
-    'Ticks not saved in “Chemist”',
-    'plasters. The task was deleted, or given to someone else.',
+  await app.tap('Not saved: 2 changes · 1 change');
+  await expect(app.page.getByRole('dialog')).toContainText(
+    /Chemist.*The task was deleted, or given to someone else\..*plasters/,
+  );
+  await expect(app.page.getByRole('dialog')).toContainText(
+    /Market.*The list had changed in the meantime\..*eggs.*Changed: eggs → duck eggs/,
   );
   expect(await pair.owner.ticked(task.id)).toEqual(['rice']);
   await expect.poll(() => app.stored()).not.toContain('secret pills');
@@ -129,7 +285,7 @@ test('the app starts with no network, and a task never opened can be ticked', as
   await app.page.reload();
   await app.tap(/Market/);
   await app.tick('rice');
-  await app.sees('Offline. 1 tick will be sent when you reconnect.');
+  await app.sees('Offline · 1 waiting');
   app.line.restore();
   await expect.poll(() => pair.owner.ticked(id)).toEqual(['rice']);
 });
@@ -173,7 +329,7 @@ test('"I can\'t go" hands the task back', async ({ pair, phone }) => {
   await buyer.sees('No tasks yet');
   await owner.sees(
     'Ko Min is no longer the buyer of “Market”',
-    'Your turn: choose a buyer, or share the link.',
+    'Choose a buyer, or share the link',
   );
 });
 

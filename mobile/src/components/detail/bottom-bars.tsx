@@ -20,6 +20,7 @@ import { useCramped } from '../kit/use-cramped';
 import { MainAction } from '../settle/main-action';
 import { shareTask } from '../settle/task-flows';
 import { needsTelling, TellButton } from '../settle/tell';
+import { useNarrow } from './use-narrow';
 
 /** The sum of the prices so far, and what is left of the cash. */
 function RunningSum({ task, beside }: { task: Task; beside: boolean }): ReactNode {
@@ -54,13 +55,12 @@ export function BuyerBar({ task, priced }: { task: Task; priced: boolean }): Rea
 
 interface OwnerBarProps {
   task: ShownTask;
-  /** Edit has no room for its word. */
-  narrow: boolean;
   onAdded: () => void;
 }
 
-export function OwnerBar({ task, narrow, onAdded }: OwnerBarProps): ReactNode {
+export function OwnerBar({ task, onAdded }: OwnerBarProps): ReactNode {
   const { t } = useTranslation();
+  const narrow = useNarrow();
   const edit = {
     icon: Pencil,
     label: t('detail.edit'),

@@ -17,6 +17,8 @@ import { HeldRowText, RowText } from './row-text';
 import type { ListMode, RowWords } from './use-row-words';
 
 const PRICE_WIDTH = 64;
+/** The price reaches into the empty side of the button beside it. */
+const PRICE_OVERLAP = 10;
 
 export interface RowActions {
   tick(item: Item): void;
@@ -189,10 +191,11 @@ const styles = StyleSheet.create({
     paddingVertical: space.xs,
   },
   // The words wrap the same with a price as without, and the empty column still ticks.
-  overPrice: { paddingRight: PRICE_WIDTH },
+  overPrice: { paddingRight: PRICE_WIDTH - PRICE_OVERLAP },
   readOnly: { paddingRight: space.md, paddingVertical: 6 },
   price: {
     minWidth: PRICE_WIDTH,
+    marginRight: -PRICE_OVERLAP,
     alignSelf: 'stretch',
     alignItems: 'flex-end',
     justifyContent: 'center',

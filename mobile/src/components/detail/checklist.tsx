@@ -4,7 +4,6 @@ import {
   memo,
   use,
   useEffect,
-  useEffectEvent,
   useRef,
   type ReactElement,
   type ReactNode,
@@ -21,6 +20,7 @@ import { AppText } from '../kit/app-text';
 import { groupRow, type Place } from '../kit/card';
 import { LongList } from '../kit/long-list';
 import { ChecklistRow, type RowSetting, type RowState } from './checklist-row';
+import { useNarrow } from './use-narrow';
 
 interface Content {
   rowOf: (id: string) => RowState | undefined;
@@ -44,7 +44,13 @@ function Part({ name }: { name: 'above' | 'empty' | 'below' }): ReactNode {
   return use(ContentContext)?.[name];
 }
 
-function Heading({ section, first }: { section: string | null; first: boolean }): ReactNode {
+export function SectionHeading({
+  section,
+  first,
+}: {
+  section: string | null;
+  first: boolean;
+}): ReactNode {
   const { t } = useTranslation();
   return (
     <View style={[groupRow({ first, last: false }), styles.heading]}>
@@ -63,17 +69,18 @@ interface ListProps {
 }
 
 const List = memo(function List({ entries, taskId, additions }: ListProps): ReactNode {
+  const narrow = useNarrow();
   const list = useRef<FlashListRef<Entry>>(null);
-  const showLastRow = useEffectEvent(
-    () => void list.current?.scrollToIndex({ index: entries.length - 1, viewPosition: 0.5 }),
-  );
+  const shownAdditions = useRef(0);
   useEffect(() => {
-    if (additions > 0) showLastRow();
-  }, [additions]);
+    if (additions === shownAdditions.current) return;
+    shownAdditions.current = additions;
+    void list.current?.scrollToIndex({ index: entries.length - 1, viewPosition: 0.5 });
+  }, [additions, entries]);
 
   const draw = ({ item: entry, index }: ListRenderItemInfo<Entry>): ReactElement =>
     entry.kind === 'heading' ? (
-      <Heading section={entry.section} first={index === 0} />
+      <SectionHeading section={entry.section} first={index === 0} />
     ) : (
       <Row id={entry.key} first={index === 0} last={index === entries.length - 1} />
     );
@@ -84,6 +91,7 @@ const List = memo(function List({ entries, taskId, additions }: ListProps): Reac
       keyExtractor={(entry) => entry.key}
       getItemType={(entry) => entry.kind}
       renderItem={draw}
+      contentContainerStyle={narrow ? styles.narrowPage : styles.page}
       onRefresh={() => refresh(keys.task(taskId))}
       ListHeaderComponent={<Part name="above" />}
       ListEmptyComponent={<Part name="empty" />}
@@ -106,6 +114,8 @@ export function Checklist({
 }
 
 const styles = StyleSheet.create({
+  page: { paddingHorizontal: space.lg, paddingVertical: space.md },
+  narrowPage: { padding: space.sm },
   heading: {
     minHeight: 30,
     paddingHorizontal: space.md,

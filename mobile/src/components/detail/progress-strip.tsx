@@ -16,6 +16,7 @@ import { AppText, Caption } from '../kit/app-text';
 import { IconButton } from '../kit/icon-button';
 import { layout } from '../kit/layout';
 import { Meter } from '../kit/meter';
+import { useCramped } from '../kit/use-cramped';
 
 /** The strip never scrolls away, so its text grows less than the list's. */
 const MAX_TEXT_SCALE = 1.3;
@@ -93,6 +94,7 @@ export function ProgressStrip({ task, stalled, hideTicked, chip }: ProgressStrip
   const { t } = useTranslation();
   const format = useFormat();
   const { progress } = useTaskWords();
+  const cramped = useCramped();
   const buyerProgress = useBuyerProgress(task);
   const sum = !hideTicked && task.pricedMinor > 0 && (
     <AppText variant="control" bold maxFontSizeMultiplier={MAX_TEXT_SCALE}>
@@ -103,7 +105,9 @@ export function ProgressStrip({ task, stalled, hideTicked, chip }: ProgressStrip
     <>
       <View style={styles.line}>
         <AppText variant="control" bold aria-live="polite" maxFontSizeMultiplier={MAX_TEXT_SCALE}>
-          {progress(task)}
+          {cramped
+            ? [task.checkedCount, task.itemCount].map(format.number).join('/')
+            : progress(task)}
         </AppText>
         <Connection
           calm={hideTicked ? t('strip.online') : buyerProgress}

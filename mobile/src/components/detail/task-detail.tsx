@@ -3,18 +3,19 @@ import { useIsFocused } from 'expo-router';
 import FileText from 'lucide-react-native/icons/file-text';
 import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 
 import { useOffline } from '@/lib/api/network';
 import { hasPrices, isRearranged } from '@/lib/checklist/held-list';
 import { useChanges } from '@/lib/checklist/use-changes';
-import { dotted } from '@/lib/format';
+import { dotted, useFormat } from '@/lib/format';
 import { watchTask } from '@/lib/live/task-events';
 import { useReading } from '@/lib/notifications/use-reading';
 import { shownTask, type ShownTask } from '@/lib/outbox/shown-task';
 import { useMe } from '@/lib/session/use-me';
 import { sendMessage } from '@/lib/sharing/send-message';
 import { useTaskWords } from '@/lib/task-words';
+import { useToday } from '@/lib/use-today';
 import { categoryColors } from '@/theme';
 
 import { EmptyState } from '../kit/states';
@@ -31,13 +32,11 @@ import { NoticeLine } from './notice-line';
 import { ProgressStrip } from './progress-strip';
 import { useHideTicked } from './use-hide-ticked';
 import { useKeepAwake } from './use-keep-awake';
+import { useNarrow } from './use-narrow';
 import { useReportOpened } from './use-report-opened';
 import { useRowSetting } from './use-row-setting';
 import { useEntries, useHeldList, useRowLookup } from './use-rows';
 import { useStalled } from './use-stalled';
-
-/** Below this width, in units of the text's size, the status leaves the header for the strip. */
-const NARROW = 360;
 
 function CategoryMark({ category }: { category: Category }): ReactNode {
   const { t } = useTranslation();
@@ -47,6 +46,14 @@ function CategoryMark({ category }: { category: Category }): ReactNode {
       <Icon size={14} color={categoryColors[category]} />
     </View>
   );
+}
+
+function useSubtitle(task: ShownTask, dueDate: string | null): string {
+  const { counterpart, due } = useTaskWords();
+  const format = useFormat();
+  const today = useToday();
+  const isAhead = dueDate !== null && dueDate > today;
+  return dotted(counterpart(task), isAhead ? format.day(dueDate) : due({ ...task, dueDate }));
 }
 
 function useMenu(taskId: string): { label: string; open: () => void } {
@@ -71,10 +78,8 @@ function useMenu(taskId: string): { label: string; open: () => void } {
 
 export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
   const { t } = useTranslation();
-  const words = useTaskWords();
   const myId = useMe().id;
-  const { width, fontScale } = useWindowDimensions();
-  const narrow = width / fontScale < NARROW;
+  const narrow = useNarrow();
   const shopping = can(task, myId, 'tick');
   const mode = shopping ? 'shop' : task.status === 'open' ? 'watch' : 'review';
 
@@ -108,6 +113,7 @@ export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
   );
 
   const { title, note, dueDate } = held ?? task;
+  const subtitle = useSubtitle(task, dueDate);
   const chip = <StatusChip status={task.status} />;
   const strip = (
     <ProgressStrip
@@ -127,11 +133,7 @@ export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
         {shopping ? (
           <BuyerBar task={task} priced={priced} />
         ) : (
-          <OwnerBar
-            task={task}
-            narrow={narrow}
-            onAdded={() => setAdditions((count) => count + 1)}
-          />
+          <OwnerBar task={task} onAdded={() => setAdditions((count) => count + 1)} />
         )}
       </>
     ),
@@ -141,7 +143,7 @@ export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
   return (
     <StackScreen
       title={title}
-      subtitle={dotted(words.counterpart(task), words.due({ dueDate, status: task.status }))}
+      subtitle={subtitle}
       subtitleIcon={<CategoryMark category={task.category} />}
       menu={menu}
       scrollsItself

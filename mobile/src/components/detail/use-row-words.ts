@@ -78,9 +78,9 @@ export function useRowWords(
       const changed = describe(change);
       const wait = waiting && t('sync.waitingToSend');
       if (item.missing)
-        return { text: dotted(t('checklist.missing'), changed, wait), color: colors.coral };
+        return { text: dotted(t('checklist.missing'), wait, changed), color: colors.coral };
       if (wait || changed)
-        return { text: dotted(paid, changed, wait), color: wait ? colors.amber : colors.blue };
+        return { text: dotted(paid, wait, changed), color: wait ? colors.amber : colors.blue };
       if (mode === 'review' && !item.checked)
         return { text: t('checklist.notBought'), color: colors.muted };
 

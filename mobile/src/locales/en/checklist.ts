@@ -12,7 +12,6 @@ export const checklist = {
     notBought: 'Not bought',
     more: 'More for {{name}}',
     open: 'Open {{address}}',
-    new: 'New',
     marks: { added: 'New', removed: 'Removed', noted: 'Note changed' },
     addPrice: '+ Price',
     addPriceFor: '+ Price for {{name}}',

@@ -15,7 +15,6 @@ export const checklist: Translation<typeof english> = {
     notBought: 'မဝယ်ခဲ့ပါ',
     more: '{{name}} အတွက် နောက်ထပ်',
     open: '{{address}} ကို ဖွင့်မည်',
-    new: 'အသစ်',
     marks: { added: 'အသစ်', removed: 'ဖယ်ထားသည်', noted: 'မှတ်ချက် ပြင်ထားသည်' },
     addPrice: '+ ဈေး',
     addPriceFor: '{{name}} အတွက် + ဈေး',
