@@ -53,5 +53,3 @@ export function toastNotification(notification: Omit<Toast, 'tone'>): void {
   const needed = toast?.tone === 'red' || (toast?.action && toast.tone !== 'blue');
   if (!needed) showToast({ ...notification, tone: 'blue' });
 }
-
-export const toastNews = toastNotification;

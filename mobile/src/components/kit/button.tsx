@@ -10,35 +10,17 @@ import { Touchable } from './touchable';
 
 const SHADOW = 3;
 
-const LOOKS = {
-  primary: {
-    ink: colors.onPrimary,
-    box: {
-      backgroundColor: colors.primary,
-      borderColor: colors.primaryBorder,
-      boxShadow: offsetShadow(SHADOW, colors.primaryShadow),
-    },
-  },
-  secondary: {
-    ink: colors.text,
-    box: { backgroundColor: colors.raised, boxShadow: offsetShadow(SHADOW) },
-  },
-  danger: {
-    ink: colors.coral,
-    box: {
-      backgroundColor: tones.red.fill,
-      borderColor: colors.coral,
-      boxShadow: offsetShadow(SHADOW),
-    },
-  },
-  quiet: { ink: colors.text, box: { borderStyle: 'dashed' } },
-  blocked: { ink: colors.muted, box: { borderStyle: 'dashed' } },
+const INKS = {
+  primary: colors.onPrimary,
+  secondary: colors.text,
+  danger: colors.coral,
+  quiet: colors.text,
 } as const;
 
 interface ButtonProps {
   label: string;
   onPress: () => void;
-  look?: Exclude<keyof typeof LOOKS, 'blocked'>;
+  look?: keyof typeof INKS;
   icon?: LucideIcon;
   /** Disables the button, and is shown in place of its label: a disabled button says why. */
   blockedBy?: string | false;
@@ -58,7 +40,8 @@ export function Button({
   small,
   style,
 }: ButtonProps): ReactNode {
-  const { ink, box } = LOOKS[blockedBy ? 'blocked' : look];
+  const ink = blockedBy ? colors.muted : INKS[look];
+  const box = styles[blockedBy ? 'quiet' : look];
   return (
     <Touchable
       role="button"
@@ -91,8 +74,6 @@ export function ButtonRow({ children }: { children: ReactNode }): ReactNode {
   return <View style={styles.row}>{children}</View>;
 }
 
-export const inButtonRow: ViewStyle = { flexGrow: 1, minWidth: '40%', maxWidth: '100%' };
-
 interface TextButtonProps {
   label: string;
   onPress: () => void;
@@ -119,6 +100,19 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.md,
     paddingVertical: space.xs,
   },
+  primary: {
+    backgroundColor: colors.primary,
+    borderColor: colors.primaryBorder,
+    boxShadow: offsetShadow(SHADOW, colors.primaryShadow),
+  },
+  secondary: { backgroundColor: colors.raised, boxShadow: offsetShadow(SHADOW) },
+  danger: {
+    backgroundColor: tones.red.fill,
+    borderColor: colors.coral,
+    boxShadow: offsetShadow(SHADOW),
+  },
+  quiet: { borderStyle: 'dashed' },
+  inRow: { flexGrow: 1, minWidth: '40%', maxWidth: '100%' },
   small: { minHeight: size.target, gap: 6, paddingHorizontal: 10 },
   pressed: {
     boxShadow: offsetShadow(0),
@@ -132,3 +126,5 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.xs,
   },
 });
+
+export const inButtonRow: ViewStyle = styles.inRow;

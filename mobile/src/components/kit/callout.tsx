@@ -7,7 +7,9 @@ import { space, tones, type Tone } from '@/theme';
 
 import { AppText } from './app-text';
 import { TextButton } from './button';
+import { surfaces } from './card';
 import { layout } from './layout';
+import { useCramped } from './use-cramped';
 
 interface CalloutProps {
   tone: Tone;
@@ -18,19 +20,15 @@ interface CalloutProps {
 }
 
 export function Callout({ tone, icon: Icon, title, message, action }: CalloutProps): ReactNode {
-  const { fill, accent } = tones[tone];
+  const { accent } = tones[tone];
+  const cramped = useCramped();
   return (
     <View
       role={tone === 'red' ? 'alert' : undefined}
-      style={[
-        layout.outlined,
-        layout.row,
-        styles.box,
-        { backgroundColor: fill, borderColor: accent },
-      ]}
+      style={[layout.outlined, layout.row, styles.box, cramped && styles.stacked, surfaces[tone]]}
     >
-      {Icon && <Icon size={20} color={accent} />}
-      <View style={[layout.fill, styles.words]}>
+      {Icon && !cramped && <Icon size={20} color={accent} />}
+      <View style={[!cramped && layout.fill, styles.words]}>
         {title ? (
           <AppText variant="control" bold color={accent}>
             {title}
@@ -51,5 +49,6 @@ export function FailureNotice({ error }: { error: unknown }): ReactNode {
 
 const styles = StyleSheet.create({
   box: { paddingHorizontal: space.md },
+  stacked: { flexDirection: 'column', alignItems: 'stretch', gap: 0 },
   words: { paddingVertical: 10 },
 });

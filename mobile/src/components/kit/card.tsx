@@ -3,15 +3,21 @@ import { StyleSheet, View, type StyleProp, type ViewProps, type ViewStyle } from
 
 import { colors, offsetShadow, radius, size, space, tones, type Tone } from '@/theme';
 
+export const surfaces = StyleSheet.create(
+  Object.fromEntries(
+    Object.entries(tones).map(([tone, { fill, accent }]) => [
+      tone,
+      { backgroundColor: fill, borderColor: accent },
+    ]),
+  ),
+);
+
 interface CardProps extends ViewProps {
   tone?: Tone;
 }
 
 export function Card({ tone = 'plain', style, ...props }: CardProps): ReactNode {
-  const { fill, accent } = tones[tone];
-  return (
-    <View {...props} style={[styles.card, { backgroundColor: fill, borderColor: accent }, style]} />
-  );
+  return <View {...props} style={[styles.card, surfaces[tone], style]} />;
 }
 
 export interface Place {
@@ -28,8 +34,6 @@ export function groupRow({ first, last }: Place): StyleProp<ViewStyle> {
   return [styles.row, first && styles.first, last && styles.last];
 }
 
-export const rowPadding: ViewStyle = { paddingHorizontal: space.md, paddingVertical: space.sm };
-
 const styles = StyleSheet.create({
   card: {
     gap: space.sm,
@@ -39,7 +43,6 @@ const styles = StyleSheet.create({
     boxShadow: offsetShadow(4),
   },
   row: {
-    // One height with or without the outline: the list overlooks a difference of one pixel.
     minHeight: 60,
     flexDirection: 'row',
     alignItems: 'center',
@@ -48,18 +51,27 @@ const styles = StyleSheet.create({
     borderColor: colors.outline,
     borderLeftWidth: size.outline,
     borderRightWidth: size.outline,
+    borderTopWidth: 1,
+    borderTopColor: colors.divider,
+    // A long list overlooks a change of one pixel in a row's height, so each reaches under the next.
     borderBottomWidth: 1,
-    borderBottomColor: colors.divider,
+    borderBottomColor: 'transparent',
+    marginBottom: -1,
   },
+  padded: { paddingHorizontal: space.md, paddingVertical: space.sm },
   first: {
     borderTopWidth: size.outline,
+    borderTopColor: colors.outline,
     borderTopLeftRadius: radius.lg,
     borderTopRightRadius: radius.lg,
   },
   last: {
+    marginBottom: 0,
     borderBottomWidth: size.outline,
     borderBottomColor: colors.outline,
     borderBottomLeftRadius: radius.lg,
     borderBottomRightRadius: radius.lg,
   },
 });
+
+export const rowPadding: ViewStyle = styles.padded;

@@ -7,6 +7,7 @@ import { colors, size, space } from '@/theme';
 import { AppText } from './app-text';
 import { layout } from './layout';
 import { Touchable } from './touchable';
+import { useCramped } from './use-cramped';
 
 interface ChipProps {
   label: string;
@@ -33,7 +34,7 @@ export function Chip({ label, icon: Icon, iconColor, chosen, ...press }: ChipPro
       ]}
     >
       {Icon && <Icon size={16} color={chosen ? ink : (iconColor ?? ink)} />}
-      <AppText variant="control" bold={chosen} color={ink} numberOfLines={1} style={layout.shrink}>
+      <AppText variant="control" bold={chosen} color={ink} numberOfLines={2} style={layout.shrink}>
         {label}
       </AppText>
     </Touchable>
@@ -69,6 +70,7 @@ export function Segments<Value>({
   value,
   onChange,
 }: SegmentsProps<Value>): ReactNode {
+  const cramped = useCramped();
   return (
     <View role="radiogroup" aria-label={label} style={[layout.outlined, styles.segments]}>
       {options.map((option) => {
@@ -79,7 +81,12 @@ export function Segments<Value>({
             role="radio"
             aria-checked={chosen}
             onPress={() => onChange(option.value)}
-            style={[layout.fill, layout.centered, styles.segment, chosen && styles.chosen]}
+            style={[
+              cramped ? styles.wrapping : layout.fill,
+              layout.centered,
+              styles.segment,
+              chosen && styles.chosen,
+            ]}
           >
             <AppText
               variant="control"
@@ -100,6 +107,7 @@ const styles = StyleSheet.create({
   chip: {
     minHeight: size.target,
     maxWidth: 260,
+    flexShrink: 1,
     flexDirection: 'row',
     alignItems: 'center',
     gap: 6,
@@ -110,6 +118,7 @@ const styles = StyleSheet.create({
   disabled: { borderStyle: 'dashed' },
   strip: { flexGrow: 0, marginHorizontal: -space.lg },
   stripContent: { flexDirection: 'row', gap: space.sm, paddingHorizontal: space.lg },
-  segments: { flexDirection: 'row', overflow: 'hidden' },
+  wrapping: { flexGrow: 1, maxWidth: '100%' },
+  segments: { flexDirection: 'row', flexWrap: 'wrap', overflow: 'hidden' },
   segment: { minHeight: size.target, paddingHorizontal: space.xs },
 });

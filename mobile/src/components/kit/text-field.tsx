@@ -45,7 +45,6 @@ export function TextField({
   const [focused, setFocused] = useState(false);
   const Input = use(InputContext);
   const reveal = use(RevealContext);
-  const borderColor = fault ? colors.coral : focused ? colors.primary : colors.outline;
   const burmese = hasBurmese(input.value || input.placeholder);
   const props: InputProps & { 'aria-invalid': boolean } = {
     'aria-label': label,
@@ -78,7 +77,9 @@ export function TextField({
   };
   return (
     <FieldFrame {...{ label, labelHidden, fault, limit, hint }}>
-      <View style={[layout.control, { borderColor }]}>
+      <View
+        style={[layout.control, focused && styles.focused, fault !== undefined && styles.faulty]}
+      >
         {before}
         {createElement(Input, props)}
         {after}
@@ -95,6 +96,8 @@ const styles = StyleSheet.create({
     paddingHorizontal: 0,
     color: colors.text,
   },
+  focused: { borderColor: colors.primary },
+  faulty: { borderColor: colors.coral },
   atEdge: { marginRight: -space.md },
   unzoomed: { fontSize: 16 },
   burmese: { marginVertical: 0, paddingVertical: 6 },

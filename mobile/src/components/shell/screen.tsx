@@ -1,4 +1,3 @@
-import { useInfiniteQuery } from '@tanstack/react-query';
 import { router, useIsFocused } from 'expo-router';
 import ArrowLeft from 'lucide-react-native/icons/arrow-left';
 import Bell from 'lucide-react-native/icons/bell';
@@ -9,7 +8,7 @@ import { useTranslation } from 'react-i18next';
 
 import { useFormat } from '@/lib/format';
 import { goBack } from '@/lib/navigation';
-import { queries } from '@/lib/server-data/queries';
+import { useUnreadCount } from '@/lib/notifications/inbox';
 
 import { IconButton } from '../kit/icon-button';
 import { Page, type PageProps } from '../kit/page';
@@ -18,20 +17,22 @@ import { ToastView } from './toast-view';
 
 const MOST_ON_BADGE = 99;
 
-type LivePageProps = PageProps & { steadyBanner?: boolean };
+/** A component of its own, so that a change of focus draws nothing else again. */
+function FocusedToast(): ReactNode {
+  return useIsFocused() && <ToastView />;
+}
 
-function LivePage({ banner, ...page }: LivePageProps): ReactNode {
-  const focused = useIsFocused();
+function LivePage({ banner, ...page }: PageProps): ReactNode {
   return (
     <Page
       {...page}
       banner={banner === undefined ? <SyncBanners /> : banner}
-      overlay={focused && <ToastView />}
+      overlay={<FocusedToast />}
     />
   );
 }
 
-interface StackScreenProps extends LivePageProps {
+interface StackScreenProps extends PageProps {
   onBack?: () => void;
   /** The three dots at the end of the header. */
   menu?: { label: string; open: () => void };
@@ -62,7 +63,7 @@ export function StackScreen({
 function TabActions(): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
-  const unread = useInfiniteQuery(queries.notifications).data?.pages[0]?.unread ?? 0;
+  const unread = useUnreadCount();
   return (
     <>
       <IconButton icon={ScanLine} label={t('scanner.title')} onPress={() => router.push('/scan')} />

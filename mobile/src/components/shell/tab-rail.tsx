@@ -7,6 +7,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { colors, radius, size, space } from '@/theme';
 
 import { AppText } from '../kit/app-text';
+import { useCramped } from '../kit/use-cramped';
 
 export function TabRail({ children }: { children: ReactNode }): ReactNode {
   const { bottom } = useSafeAreaInsets();
@@ -25,24 +26,29 @@ interface TabItemProps extends TabTriggerSlotProps {
 }
 
 export function TabItem({ icon: Icon, label, isFocused, ...trigger }: TabItemProps): ReactNode {
+  const cramped = useCramped();
   const ink = isFocused ? colors.onPrimary : colors.muted;
   return (
     <Pressable
       {...trigger}
       role="tab"
+      aria-label={label}
       aria-selected={isFocused}
       style={({ pressed }) => [styles.item, pressed && styles.pressed, isFocused && styles.active]}
     >
       <Icon size={20} color={ink} />
-      <AppText
-        variant="tiny"
-        bold={isFocused}
-        color={ink}
-        numberOfLines={1}
-        maxFontSizeMultiplier={1.2}
-      >
-        {label}
-      </AppText>
+      {/* Where five labels do not fit, only the open tab keeps its own. */}
+      {(isFocused || !cramped) && (
+        <AppText
+          variant="tiny"
+          bold={isFocused}
+          color={ink}
+          numberOfLines={1}
+          maxFontSizeMultiplier={1.2}
+        >
+          {label}
+        </AppText>
+      )}
     </Pressable>
   );
 }
@@ -63,7 +69,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     justifyContent: 'center',
     gap: 2,
-    paddingTop: 2,
+    paddingVertical: 2,
     borderWidth: size.outline,
     borderColor: 'transparent',
     borderRadius: radius.md,

@@ -14,7 +14,15 @@ export function useModalKeys(close: () => void): RefObject<View | null> {
     const listening = new AbortController();
     // Captured, since text fields stop their key events from bubbling.
     const options = { signal: listening.signal, capture: true };
-    window.addEventListener('keydown', (event) => event.key === 'Escape' && close(), options);
+    window.addEventListener(
+      'keydown',
+      ({ key, target }) => {
+        // A receipt's viewer may lie over the sheet, and closes by itself.
+        const within = (target as Element).closest('[aria-modal]');
+        if (key === 'Escape' && (!within || within === element)) close();
+      },
+      options,
+    );
     return () => {
       listening.abort();
       opener?.focus({ preventScroll: true });
