@@ -1,3 +1,5 @@
+import { availableParallelism } from 'node:os';
+
 import { defineConfig } from '@playwright/test';
 
 import { launchOptions } from './support/browser';
@@ -5,7 +7,7 @@ import { launchOptions } from './support/browser';
 export default defineConfig({
   testMatch: '*.spec.ts',
   fullyParallel: true,
-  workers: 2,
+  workers: availableParallelism() >= 4 ? 3 : 2,
   forbidOnly: Boolean(process.env.CI),
   // A journey that passes only on its second try is still listed as flaky.
   retries: process.env.CI ? 1 : 0,
