@@ -1,3 +1,4 @@
+export { isWarning } from './headings';
 export type { ItemWords } from './item';
 export * from './list-as-text';
 export type { ItemLine, ReadList } from './outline';

@@ -11,7 +11,7 @@ import { useMoneyWords } from '@/lib/money-words';
 import type { ShownTask } from '@/lib/outbox/shown-task';
 import { colors } from '@/theme';
 
-import { AddToTask } from './add-to-task';
+import { AddToTask } from '../editor/add-to-task';
 import { AppText, Caption } from '../kit/app-text';
 import { Button } from '../kit/button';
 import { IconButton } from '../kit/icon-button';

@@ -3,11 +3,11 @@ import Calendar from 'lucide-react-native/icons/calendar';
 import X from 'lucide-react-native/icons/x';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
-import { today } from '@/lib/days';
 import { useFormat } from '@/lib/format';
-import { colors } from '@/theme';
+import { useToday } from '@/lib/use-today';
+import { colors, size } from '@/theme';
 
 import { AppText } from '../kit/app-text';
 import { DayPicker } from '../kit/day-picker';
@@ -24,36 +24,48 @@ interface DueDateFieldProps {
 export function DueDateField({ value, onChange, fault }: DueDateFieldProps): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
+  const today = useToday();
   const renderFace = (active: boolean): ReactNode => (
     <View
       style={[
         layout.control,
+        value !== null && styles.clearable,
         active && { borderColor: colors.primary },
         fault && { borderColor: colors.coral },
       ]}
     >
       <Calendar size={18} color={colors.text} />
       <AppText color={value ? colors.text : colors.muted} style={layout.fill}>
-        {value ? t('editor.dueOn', { day: format.day(value) }) : t('editor.noDueDate')}
+        {value ? t('editor.dueOn', { day: format.day(value) }) : t('editor.dueDate')}
       </AppText>
     </View>
   );
   return (
     <FieldFrame label={t('editor.dueDate')} labelHidden fault={fault}>
-      <View style={layout.tightRow}>
-        <View style={layout.fill}>
-          <DayPicker
-            label={t('editor.dueDate')}
-            value={value}
-            earliest={today()}
-            onChange={onChange}
-            renderFace={renderFace}
-          />
-        </View>
+      <View>
+        <DayPicker
+          label={t('editor.dueDate')}
+          value={value}
+          earliest={today}
+          onChange={onChange}
+          renderFace={renderFace}
+        />
         {value !== null && (
-          <IconButton icon={X} label={t('editor.clearDueDate')} onPress={() => onChange(null)} />
+          <View style={styles.clear}>
+            <IconButton
+              bare
+              icon={X}
+              label={t('editor.clearDueDate')}
+              onPress={() => onChange(null)}
+            />
+          </View>
         )}
       </View>
     </FieldFrame>
   );
 }
+
+const styles = StyleSheet.create({
+  clearable: { paddingRight: size.target - 8 },
+  clear: { position: 'absolute', right: 0, top: (size.control - size.target) / 2 },
+});

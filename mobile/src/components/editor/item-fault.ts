@@ -2,7 +2,7 @@ import { check, itemInput, LIMITS, type FieldErrors } from '@errand/core';
 import type { TFunction } from 'i18next';
 
 import { toItemInput } from '@/lib/editor/draft-items';
-import type { DraftItem } from '@/lib/session/records';
+import type { DraftItem } from '@/lib/editor/draft-types';
 
 import { describeFault } from '../kit/field-frame';
 

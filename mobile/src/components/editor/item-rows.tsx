@@ -1,121 +1,119 @@
-import { memo, useMemo, useState, type ReactNode } from 'react';
-import { View } from 'react-native';
-import type Animated from 'react-native-reanimated';
-import type { AnimatedRef } from 'react-native-reanimated';
-import Sortable from 'react-native-sortables';
+import { memo, useEffect, useState, useSyncExternalStore, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { GestureDetector } from 'react-native-gesture-handler';
 
-import { moveItem } from '@/lib/editor/draft-items';
-import { t } from '@/lib/i18n';
-import type { DraftItem } from '@/lib/session/records';
-import { showToast } from '@/lib/toasts';
-import { MOTION_MS } from '@/theme';
+import { useDraftPart, type Editor } from '@/lib/editor/editor';
+import { itemsOf, rowsOf, type ListRow } from '@/lib/editor/list-rows';
+import { size } from '@/theme';
 
-import { TextButton } from '../kit/button';
 import { placeOf } from '../kit/card';
-import { DOUBLE_TAP_MS } from '../kit/tap-shield';
-import { showSheet } from '../shell/sheets';
-import { ItemForm } from './item-form';
-import { ItemRow, type RowActions } from './item-row';
+import { ItemRow, SectionRow } from './item-row';
+import { createRowActions } from './row-actions';
+import { createRowDrag, type Drag } from './row-drag';
+import { createRowHeights, type RowHeights } from './row-heights';
+import type { Scroller } from './scroller';
 
-/** Rows that can be dragged are costly to draw, so a long list shows a page of them at a time. */
-const ROWS_PER_PAGE = 30;
+/** Rows drawn beyond each edge of the screen. The range moves in steps of as many. */
+const SPARE_ROWS = 4;
 
-export interface ItemList {
-  read(): DraftItem[];
-  write(items: DraftItem[]): void;
+function rowsIn(editor: Editor): ListRow[] {
+  const { fields, entrySection } = editor.read();
+  return rowsOf(fields.items, entrySection);
 }
 
-function actionsOn(list: ItemList): RowActions {
-  const indexOf = (id: string): number => list.read().findIndex((item) => item.id === id);
-  const move = (id: string, to: number): void => list.write(moveItem(list.read(), id, to));
-  let removedAt = 0;
-  return {
-    step: (id, by) => move(id, indexOf(id) + by),
-    open(id) {
-      const opened = list.read()[indexOf(id)];
-      if (!opened) return;
-      const props = { opened, position: indexOf(id), count: list.read().length };
-      void showSheet(t('editor.itemTitle'), (close) => (
-        <ItemForm
-          {...props}
-          onChange={(changed) =>
-            list.write(list.read().map((item) => (item.id === id ? changed : item)))
-          }
-          onMove={(to) => move(id, to)}
-          close={close}
-        />
-      ));
-    },
-    remove(id) {
-      const index = indexOf(id);
-      const removed = list.read()[index];
-      // The next row's button is now under the finger.
-      if (!removed || Date.now() - removedAt < DOUBLE_TAP_MS) return;
-      removedAt = Date.now();
-      list.write(list.read().filter((item) => item !== removed));
-      showToast({
-        message: t('editor.removed', { name: removed.name }),
-        action: {
-          label: t('common.undo'),
-          run: () => list.write(moveItem([...list.read(), removed], id, index)),
-        },
-      });
-    },
-  };
+/** The rows to draw, and the heights of those above and below them. */
+function useWindow(rows: ListRow[], heights: RowHeights, { viewport }: Scroller): number[] {
+  const drawn = useSyncExternalStore(viewport.subscribe, () => {
+    const { offset, height, isHeadingForEnd } = viewport.getState();
+    const lastTop = heights.sum(rows) - height;
+    const top = isHeadingForEnd ? lastTop : Math.min(offset - heights.top(), lastTop);
+    const stepAt = (y: number): number => Math.floor(heights.indexAt(rows, y) / SPARE_ROWS);
+    const start = Math.max(0, stepAt(top) - 1) * SPARE_ROWS;
+    const end = (stepAt(top + height) + 2) * SPARE_ROWS;
+    // A string, so that an equal window draws nothing again.
+    return [start, end, heights.sum(rows.slice(0, start)), heights.sum(rows.slice(end))].join();
+  });
+  return drawn.split(',').map(Number);
 }
 
 interface ItemRowsProps {
-  items: DraftItem[];
-  list: ItemList;
-  /** The row that must be on screen, such as one that stops the save. */
-  needed: number | undefined;
-  scrollRef: AnimatedRef<Animated.ScrollView>;
+  editor: Editor;
+  scroller: Scroller;
+  /** A row to scroll to, such as one that stops the save. */
+  needed?: { id: string };
 }
 
 export const ItemRows = memo(function ItemRows({
-  items,
-  list,
+  editor,
+  scroller,
   needed,
-  scrollRef,
 }: ItemRowsProps): ReactNode {
-  const actions = useMemo(() => actionsOn(list), [list]);
-  // The last page shows, where items are added, until the user turns to another.
-  const [turned, setTurned] = useState<{ start: number; length: number; needed?: number }>();
-  const lastStart = Math.max(0, items.length - ROWS_PER_PAGE);
-  const stays = turned && turned.length >= items.length && turned.needed === needed;
-  const start = Math.min(stays ? turned.start : (needed ?? lastStart), lastStart);
-  const shown = useMemo(() => items.slice(start, start + ROWS_PER_PAGE), [items, start]);
-  const later = items.length - start - shown.length;
-  const turn = (by: number): void =>
-    setTurned({ start: Math.max(0, start + by * ROWS_PER_PAGE), length: items.length, needed });
+  const { t } = useTranslation();
+  const items = useDraftPart(editor, ({ fields }) => fields.items);
+  const entrySection = useDraftPart(editor, (draft) => draft.entrySection);
+  const [drag, setDrag] = useState<Drag | null>(null);
+  const [heights] = useState(createRowHeights);
+  const [actions] = useState(() => createRowActions(editor));
+  const [gesture] = useState(() =>
+    createRowDrag({
+      readRows: () => rowsIn(editor),
+      heights,
+      scroller,
+      onDrag: setDrag,
+      onDrop: (dropped) => editor.list.write(itemsOf(dropped)),
+    }),
+  );
+  const rows = drag?.rows ?? rowsOf(items, entrySection);
+  const [start = 0, end, above, below] = useWindow(rows, heights, scroller);
 
-  if (items.length === 0) return null;
+  useEffect(() => {
+    if (!needed) return;
+    const all = rowsIn(editor);
+    scroller.release();
+    scroller.scrollTo(
+      heights.sum(
+        all.slice(
+          0,
+          all.findIndex(({ key }) => key === needed.id),
+        ),
+      ),
+    );
+  }, [needed, editor, heights, scroller]);
+
+  if (rows.length === 0) return null;
   return (
-    <View>
-      {start > 0 && (
-        <TextButton label={t('editor.earlierItems', { count: start })} onPress={() => turn(-1)} />
-      )}
-      <Sortable.Grid
-        data={shown}
-        renderItem={({ item, index }) => (
-          <ItemRow item={item} actions={actions} {...placeOf(index, shown.length)} />
-        )}
-        onDragEnd={({ key, toIndex }) => list.write(moveItem(list.read(), key, start + toIndex))}
-        customHandle
-        dragActivationDelay={0}
-        // The handle does nothing else, so a quick start is a drag too.
-        dragActivationFailOffset={Infinity}
-        overDrag="vertical"
-        activeItemScale={1.02}
-        activationAnimationDuration={MOTION_MS}
-        dropAnimationDuration={MOTION_MS}
-        itemEntering={null}
-        itemExiting={null}
-        scrollableRef={scrollRef}
-      />
-      {later > 0 && (
-        <TextButton label={t('editor.laterItems', { count: later })} onPress={() => turn(1)} />
-      )}
+    <View
+      role="group"
+      aria-label={t('editor.items')}
+      onLayout={({ nativeEvent }) => heights.setTop(nativeEvent.layout.y)}
+      style={{ paddingTop: above, paddingBottom: below }}
+    >
+      {rows.slice(start, end).map((row, index) => {
+        const shared = {
+          actions,
+          heights,
+          rowKey: row.key,
+          ...placeOf(start + index, rows.length),
+        };
+        return 'item' in row ? (
+          <ItemRow
+            key={row.key}
+            {...shared}
+            item={row.item}
+            shift={row.key === drag?.key ? drag.shift : undefined}
+          />
+        ) : (
+          <SectionRow key={row.key} {...shared} section={row.section} firstId={row.firstId} />
+        );
+      })}
+      <GestureDetector gesture={gesture}>
+        <View aria-hidden collapsable={false} testID="drag-handles" style={styles.handles} />
+      </GestureDetector>
     </View>
   );
+});
+
+const styles = StyleSheet.create({
+  handles: { position: 'absolute', top: 0, bottom: 0, left: 0, width: size.target, zIndex: 2 },
 });

@@ -1,183 +1,126 @@
-import { CATEGORIES, LIMITS, proposeCategory, type ItemLine, type Task } from '@errand/core';
-import { useQuery } from '@tanstack/react-query';
-import { useMemo, type ReactNode } from 'react';
+import type { FieldErrors, Task } from '@errand/core';
+import { useEffect, useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import type Animated from 'react-native-reanimated';
-import { useAnimatedRef } from 'react-native-reanimated';
+import { View } from 'react-native';
 
-import { toDraftItem } from '@/lib/editor/draft-items';
+import type { TaskDraft } from '@/lib/editor/draft-types';
 import { faultsOf } from '@/lib/editor/drafts';
-import { useDraft } from '@/lib/editor/use-draft';
+import { createEditor, useDraftPart } from '@/lib/editor/editor';
 import { goBack } from '@/lib/navigation';
-import { queries } from '@/lib/server-data/queries';
-import type { DraftFields, TaskDraft } from '@/lib/session/records';
-import { hideToast, showToast } from '@/lib/toasts';
+import { showToast } from '@/lib/toasts';
+import { useToday } from '@/lib/use-today';
+import { space } from '@/theme';
 
-import { Caption } from '../kit/app-text';
-import { Callout } from '../kit/callout';
-import { Section } from '../kit/section';
-import { SelectField } from '../kit/select-field';
-import { TextField } from '../kit/text-field';
+import { layout } from '../kit/layout';
 import { StackScreen } from '../shell/screen';
-import { BuyerChips } from '../tasks/buyer-chips';
-import { CategoryBadge } from '../tasks/category-badge';
-import { offerUndoOfPaste } from './added-toast';
-import { DueDateField } from './due-date-field';
-import { ItemEntry } from './item-entry';
-import { ItemRows, type ItemList } from './item-rows';
-import { SaveBar } from './save-bar';
-import { useFollowGrowth } from './use-follow-growth';
-import { useRestoredDraft } from './use-restored-draft';
+import { AddToDraft } from './add-to-draft';
+import { CategoryOffers } from './category-offers';
+import { EditorFooter } from './editor-footer';
+import { ItemRows } from './item-rows';
+import { RestoredNotice } from './restored-notice';
+import { createScroller } from './scroller';
+import { BuyerField, TermsFields, TitleAndCategory } from './task-fields';
+import { useCategoryProposal, useTitleProposal } from './use-proposals';
 import { useSave } from './use-save';
+
+const NO_FAULTS: FieldErrors = {};
 
 interface TaskEditorProps {
   draftKey: string;
-  start: () => TaskDraft;
-  /** The task being edited; absent for a new one. */
-  stored?: Task;
+  /** The draft before any change. It follows the task that is edited or copied. */
+  start: TaskDraft;
+  edited?: Task;
+  copied?: Task;
 }
 
-export function TaskEditor({ draftKey, start, stored }: TaskEditorProps): ReactNode {
+export function TaskEditor({ draftKey, start, edited, copied }: TaskEditorProps): ReactNode {
   const { t } = useTranslation();
-  const scrollRef = useAnimatedRef<Animated.ScrollView>();
-  const { follow, scrollProps } = useFollowGrowth((y) =>
-    scrollRef.current?.scrollTo({ y, animated: false }),
-  );
-  const controls = useDraft(draftKey, start);
-  const { draft, read, update, restored, touched, discard } = controls;
-  useRestoredDraft(controls, stored);
-  const { fields, categoryPicked } = draft;
-  const set = (change: Partial<DraftFields>, rest?: Partial<TaskDraft>): void =>
-    update((current) => ({ ...current, ...rest, fields: { ...current.fields, ...change } }));
-  const list = useMemo<ItemList>(
-    () => ({
-      read: () => read().fields.items,
-      write: (items) => update((current) => ({ ...current, fields: { ...current.fields, items } })),
-    }),
-    [read, update],
-  );
+  const today = useToday();
+  const [editor] = useState(() => createEditor(draftKey, start));
+  const [scroller] = useState(createScroller);
+  const [opensEmpty] = useState(() => !edited && editor.list.read().length === 0);
+  useEffect(() => editor.follow(start), [editor, start]);
 
-  const history = useQuery(queries.suggestions).data?.suggestions;
-  const proposed = useMemo(
-    () =>
-      categoryPicked
-        ? null
-        : proposeCategory(
-            fields.items.map((item) => item.name),
-            history ?? [],
-          ),
-    [categoryPicked, fields.items, history],
-  );
-  const category = proposed ?? fields.category;
+  const categoryOf = useCategoryProposal();
+  const proposeTitle = useTitleProposal();
+  const category = useDraftPart(editor, categoryOf);
+  const day = useDraftPart(editor, ({ fields }) => fields.dueDate) ?? today;
+  const count = useDraftPart(editor, ({ fields }) => fields.items.length);
+  const offersHabits =
+    useDraftPart(
+      editor,
+      ({ categoryPicked, fields }) => categoryPicked || fields.items.length === 0,
+    ) &&
+    !edited &&
+    !copied;
 
-  const save = useSave({ draft, category, update, discard, stored });
+  const save = useSave({
+    editor,
+    categoryOf: () => categoryOf(editor.read()),
+    titleFor: (kind) => proposeTitle(kind, day),
+    edited,
+  });
   // After a refused save the faults follow the typing, so that each goes when it is mended.
-  const faults = save.data === 'faulty' ? faultsOf(draft) : {};
-  const firstFaultyRow = Object.keys(faults)
-    .find((path) => path.startsWith('items.'))
-    ?.split('.')[1];
+  const isRefused = save.data?.status === 'faulty';
+  const refused = useDraftPart(editor, (draft) => (isRefused ? draft : null));
+  const faults = refused ? faultsOf(refused, today) : NO_FAULTS;
 
-  function addLines(lines: ItemLine[]): void {
-    const added = lines.map((line) => toDraftItem(line));
-    set({ items: [...list.read(), ...added] }, { entry: '' });
-    follow();
-    const ids = new Set(added.map((item) => item.id));
-    offerUndoOfPaste(added.length, () =>
-      list.write(list.read().filter((item) => !ids.has(item.id))),
-    );
-  }
+  const termsHeight = useRef(0);
+  const keepEntryInView = (): void =>
+    scroller.keepInView(() => termsHeight.current + space.lg + space.xs);
 
   function leave(): void {
     goBack();
-    if (touched && !save.isPending) showToast({ message: t('editor.draftKept') });
-    else hideToast();
+    if (editor.isTouched() && !save.isPending) showToast({ message: t('editor.draftKept') });
   }
 
   return (
     <StackScreen
-      title={t(stored ? 'editor.editTitle' : 'editor.newTitle')}
+      title={t(edited ? 'editor.editTitle' : 'editor.newTitle')}
+      subtitle={count > 0 ? t('task.itemCount', { count }) : undefined}
       onBack={leave}
       locked={save.isPending}
-      scrollProps={{ ...scrollProps, ref: scrollRef }}
+      scrollProps={scroller.props}
       footer={
-        <SaveBar
-          save={save}
-          faults={faults}
-          buyerId={fields.buyerId}
-          editing={stored !== undefined}
-        />
+        <EditorFooter editor={editor} save={save} faults={faults} isEdit={edited !== undefined} />
       }
     >
-      {restored && (
-        <Callout
-          tone="blue"
-          message={t('editor.draftRestored')}
-          action={{ label: t('editor.discard'), run: discard }}
-        />
-      )}
-      <TextField
-        label={t('editor.title')}
-        placeholder={t('editor.titlePrompt')}
-        value={fields.title}
-        onChangeText={(title) => set({ title })}
-        fault={faults.title}
-        limit={LIMITS.title}
+      <RestoredNotice editor={editor} />
+      <TitleAndCategory
+        editor={editor}
+        faults={faults}
+        category={category}
+        proposedTitle={proposeTitle(category, day)}
+        onFocus={scroller.release}
       />
-      <SelectField
-        label={t('editor.category')}
-        hint={proposed ? t('editor.categoryProposed') : undefined}
-        options={CATEGORIES.map((value) => ({ value, label: t(`categories.${value}`) }))}
-        value={category}
-        onChange={(picked) => set({ category: picked }, { categoryPicked: true })}
-        before={<CategoryBadge small category={category} />}
+      <BuyerField editor={editor} edited={edited} />
+      {offersHabits && <CategoryOffers editor={editor} category={category} />}
+      <ItemRows editor={editor} scroller={scroller} needed={save.data?.faultyRow} />
+      <AddToDraft
+        editor={editor}
+        category={category}
+        copied={copied}
+        isTicked={(id) => edited?.items.some((item) => item.id === id && item.checked) ?? false}
+        autoFocus={opensEmpty}
+        onFocus={keepEntryInView}
+        onAdding={() => {
+          scroller.viewport.setState({ isHeadingForEnd: true });
+          keepEntryInView();
+        }}
       />
-      <Section title={t('editor.buyer')}>
-        <BuyerChips
-          buyerId={fields.buyerId}
-          present={stored?.buyer}
-          onChoose={(buyer) => set({ buyerId: buyer?.id ?? null })}
-        />
-      </Section>
-      <Section
-        title={t('editor.items')}
-        aside={
-          fields.items.length > 0 && (
-            <Caption>{t('task.itemCount', { count: fields.items.length })}</Caption>
-          )
-        }
+      <View
+        style={layout.tightStack}
+        onLayout={({ nativeEvent }) => {
+          termsHeight.current = nativeEvent.layout.height;
+        }}
       >
-        <ItemRows
-          items={fields.items}
-          list={list}
-          needed={firstFaultyRow ? Number(firstFaultyRow) : undefined}
-          scrollRef={scrollRef}
+        <TermsFields
+          editor={editor}
+          faults={faults}
+          edited={edited}
+          onNoteFocus={() => scroller.keepInView(() => 0)}
         />
-        <ItemEntry
-          eager
-          value={draft.entry}
-          onChangeText={(entry) => set({}, { entry })}
-          onAdd={addLines}
-          room={LIMITS.items - fields.items.length}
-          category={category}
-          listed={fields.items}
-        />
-      </Section>
-      <DueDateField
-        value={fields.dueDate}
-        onChange={(dueDate) => set({ dueDate })}
-        fault={faults.dueDate}
-      />
-      <TextField
-        label={t('editor.note')}
-        labelHidden
-        placeholder={t('editor.note')}
-        value={fields.note}
-        onChangeText={(note) => set({ note })}
-        fault={faults.note}
-        limit={LIMITS.taskNote}
-        multiline
-        numberOfLines={2}
-      />
+      </View>
     </StackScreen>
   );
 }

@@ -6,7 +6,8 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-import { queries } from '@/lib/server-data/queries';
+import { useFriendName } from '@/lib/friend-names';
+import { friendsQuery } from '@/lib/server-data/friends';
 
 import { Chip, ChipStrip } from '../kit/choices';
 import { layout } from '../kit/layout';
@@ -24,7 +25,8 @@ interface BuyerChipsProps {
 
 export function BuyerChips({ buyerId, present, onChoose, disabled }: BuyerChipsProps): ReactNode {
   const { t } = useTranslation();
-  const friends = useQuery(queries.friends).data?.friends;
+  const friendName = useFriendName();
+  const friends = useQuery(friendsQuery).data?.friends;
   // First is the buyer that the screen opened with: chips keep their places when another is tapped.
   const [first] = useState(present);
   const people = [
@@ -35,7 +37,7 @@ export function BuyerChips({ buyerId, present, onChoose, disabled }: BuyerChipsP
   const chips = people.map((person) => (
     <Chip
       key={person?.id ?? 'nobody'}
-      label={person?.displayName ?? t('editor.noBuyer')}
+      label={person ? friendName(person) : t('editor.noBuyer')}
       chosen={buyerId === (person?.id ?? null)}
       disabled={disabled}
       onPress={() => onChoose(person)}

@@ -4,5 +4,5 @@ import type { TextInput } from 'react-native';
 /** A phone tells of a paste only afterwards, through `onChangeText`. */
 export function useBeforePaste(
   _field: RefObject<TextInput | null>,
-  _take: (textAfter: string) => boolean,
+  _take: (typed: string, inserted: string) => boolean,
 ): void {}

@@ -1,6 +1,13 @@
-import type { Category, Suggestion } from '@errand/core';
+import {
+  nameKey,
+  parseItemLines,
+  type Category,
+  type ItemLine,
+  type Suggestion,
+} from '@errand/core';
 
 const MOST_SHOWN = 8;
+const MOST_COMPLETED = 5;
 
 /** From the start of a word. Burmese has no spaces, so there any part of the name counts. */
 function matches(name: string, typed: string): boolean {
@@ -30,4 +37,43 @@ export function rankSuggestions(
     .sort((a, b) => a.rank - b.rank)
     .slice(0, MOST_SHOWN)
     .map(({ suggestion }) => suggestion);
+}
+
+export interface Completion {
+  name: string;
+  /** All the rows that taking it adds. */
+  lines: ItemLine[];
+}
+
+/**
+ * Past items for what the field holds. Of several typed items, the last is being typed and comes
+ * first. Taking one completes its item and keeps the others. Last time's amount is used only where
+ * nothing but a name was typed.
+ */
+export function completionsOf(
+  text: string,
+  history: Suggestion[],
+  category: Category,
+  listed: string[],
+): Completion[] {
+  const typed = parseItemLines(text);
+  const phrases = new Set(text.split(/[,;၊။\n]/).map(nameKey));
+  const targets = text.trim() === '' ? [undefined] : typed.slice(-MOST_COMPLETED).reverse();
+  const completions = new Map<string, Completion>();
+  for (const line of targets) {
+    for (const { name, quantity, unit } of rankSuggestions(
+      history,
+      line?.name ?? '',
+      category,
+      listed,
+    )) {
+      const remembered = { note: null, section: null, ...line, name, quantity, unit };
+      const isBare = line?.quantity === 1 && !line.unit && phrases.has(nameKey(line.name));
+      const lines = line
+        ? typed.map((other) => (other !== line ? other : isBare ? remembered : { ...line, name }))
+        : [remembered];
+      if (!completions.has(name)) completions.set(name, { name, lines });
+    }
+  }
+  return [...completions.values()].slice(0, MOST_SHOWN);
 }

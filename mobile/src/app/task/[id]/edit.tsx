@@ -16,7 +16,7 @@ export default function EditRoute(): ReactNode {
     <TaskGate id={id}>
       {(task) =>
         can(task, myId, 'edit') ? (
-          <TaskEditor draftKey={id} start={() => editDraft(task)} stored={task} />
+          <TaskEditor draftKey={id} start={editDraft(task)} edited={task} />
         ) : (
           <DeadEnd
             title={task.title}

@@ -1,0 +1,162 @@
+import {
+  LIMITS,
+  parseItemLines,
+  readItemList,
+  readLeftOut,
+  withRowNumbers,
+  type ItemLine,
+} from '@errand/core';
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { toDraftItem } from '@/lib/editor/draft-items';
+import type { DraftItem } from '@/lib/editor/draft-types';
+import type { EditableList } from '@/lib/editor/editor';
+import { withAdded } from '@/lib/editor/list-edits';
+import { mergeRepeats } from '@/lib/editor/repeats';
+import { useFormat } from '@/lib/format';
+
+import { describeItemFault, itemFaults } from './item-fault';
+
+/** The item field's text, and the pasted lines that did not become rows. */
+export interface Pending {
+  entry: string;
+  leftOut: string[];
+}
+
+export interface AddingTo {
+  list: EditableList;
+  readPending: () => Pending;
+  writePending: (pending: Partial<Pending>) => void;
+  /** The section that new items join. */
+  section?: string | null;
+  isTicked: (id: string) => boolean;
+  /** The list cannot hold a row that would not be saved, as a draft can. */
+  refusesFaults?: boolean;
+  /** Runs before the list grows. */
+  onAdding?: () => void;
+}
+
+/** Another way to take what was just added. */
+export interface Offer {
+  message: string;
+  action: { label: string; run: () => void };
+}
+
+export interface Adding {
+  /** Why the last text was not added. */
+  refusal?: string;
+  /** It holds for as long as the list has the rows with these ids. */
+  offer?: Offer & { ids: string[] };
+  addText: (typed: string, pasted?: string) => void;
+  addLines: (lines: ItemLine[]) => void;
+  addBack: (lines: string[]) => void;
+  clearRefusal: () => void;
+}
+
+interface Addition {
+  lines: ItemLine[];
+  /** What the field and the left-out lines become. */
+  pending: Partial<Pending>;
+  /** The same rows if their opening numbers only count them. */
+  unnumbered?: () => ItemLine[];
+  /** The rows of an earlier addition that these replace. */
+  replaced?: Set<string>;
+}
+
+/** Turns typed and pasted text into rows of a list. */
+export function useAdding(to: AddingTo): Adding {
+  const { list, readPending, writePending } = to;
+  const { t } = useTranslation();
+  const format = useFormat();
+  const [refusal, setRefusal] = useState<string>();
+  const [offer, setOffer] = useState<Adding['offer']>();
+  const without = (ids?: Set<string>): DraftItem[] => list.read().filter(({ id }) => !ids?.has(id));
+
+  function offerToRaise(ids: Set<string>): Offer | undefined {
+    const { raised } = mergeRepeats(list.read(), ids, to.isTicked);
+    const [first] = raised;
+    if (!first) return undefined;
+    return {
+      message: t('editor.alreadyListed', { names: format.names(raised.map(({ name }) => name)) }),
+      action: {
+        label:
+          raised.length > 1
+            ? t('editor.addUp')
+            : t('editor.raiseTo', { amount: format.quantity(first) }),
+        run: () => list.write(mergeRepeats(list.read(), ids, to.isTicked).items),
+      },
+    };
+  }
+
+  function add({ lines, pending, unnumbered, replaced }: Addition, before = readPending()): void {
+    const added = lines.map((line) => toDraftItem(line));
+    const kept = without(replaced);
+    const fault =
+      kept.length + added.length > LIMITS.items
+        ? t('editor.paste.too_many_items', { limit: LIMITS.items })
+        : to.refusesFaults &&
+          added.map((item) => describeItemFault(t, itemFaults(item))).find(Boolean);
+    setRefusal(fault || undefined);
+    if (fault) return;
+
+    to.onAdding?.();
+    list.write(withAdded(kept, added, to.section ?? null));
+    writePending(pending);
+    const ids = new Set(added.map(({ id }) => id));
+    const next = unnumbered
+      ? {
+          message: t('editor.readAsQuantities'),
+          action: {
+            label: t('editor.rowNumbers'),
+            run: () => add({ lines: unnumbered(), pending: {}, replaced: ids }, before),
+          },
+        }
+      : offerToRaise(ids);
+    setOffer(next && { ...next, ids: [...ids] });
+
+    // A single typed item needs no announcement.
+    if (added.length < 2 && !pending.leftOut) return;
+    list.offerUndo({
+      message: t('editor.added', { count: added.length }),
+      run() {
+        list.write(without(ids));
+        const entries = new Set([before.entry, readPending().entry]);
+        writePending({ ...before, entry: [...entries].filter(Boolean).join(', ') });
+      },
+    });
+  }
+
+  function addText(typed: string, pasted = ''): void {
+    // Each is read by itself, so that a typed line neither sticks to the paste nor changes its reading.
+    const lists = [typed, pasted].map((text) => readItemList(text, LIMITS.items));
+    const refused = lists.find((read) => !read.ok);
+    if (refused) return setRefusal(t(`editor.paste.${refused.reason}`, { limit: refused.limit }));
+    const [own, rest] = lists.filter((read) => read.ok);
+    if (!own || !rest) return;
+    const lines = [...own.items, ...rest.items];
+    const leftOut = [...own.leftOut, ...rest.leftOut];
+    if (lines.length + leftOut.length === 0) return;
+    const numbered = withRowNumbers(pasted);
+    add({
+      lines,
+      pending: {
+        entry: '',
+        ...(leftOut.length > 0 && { leftOut: [...readPending().leftOut, ...leftOut] }),
+      },
+      unnumbered: numbered === null ? undefined : () => [...own.items, ...parseItemLines(numbered)],
+    });
+  }
+
+  return {
+    refusal,
+    offer,
+    addText,
+    addLines: (lines) => add({ lines, pending: { entry: '' } }),
+    addBack(lines) {
+      const leftOut = readPending().leftOut.filter((line) => !lines.includes(line));
+      add({ lines: readLeftOut(lines), pending: { leftOut } });
+    },
+    clearRefusal: () => setRefusal(undefined),
+  };
+}

@@ -1,0 +1,26 @@
+/** More than this at one stroke was pasted, and becomes rows without waiting for Enter. */
+const PASTED_CHARACTERS = 80;
+/** A web address may be pasted after a name, and more typed after it. */
+const ONE_ADDRESS = /^\s?https?:\S{1,2000}$/i;
+
+export interface Insertion {
+  /** What the field holds apart from it. */
+  typed: string;
+  inserted: string;
+}
+
+/** What was put into a field. If some of its text was replaced, all that it holds counts as new. */
+export function insertionBetween(before: string, after: string): Insertion {
+  const length = after.length - before.length;
+  let start = 0;
+  while (start < before.length && before[start] === after[start]) start++;
+  return length > 0 && after.slice(start + length) === before.slice(start)
+    ? { typed: before, inserted: after.slice(start, start + length) }
+    : { typed: '', inserted: after };
+}
+
+export function isList(inserted: string): boolean {
+  return (
+    /[\n\r]/.test(inserted) || (inserted.length > PASTED_CHARACTERS && !ONE_ADDRESS.test(inserted))
+  );
+}
