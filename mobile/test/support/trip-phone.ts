@@ -9,6 +9,7 @@ export class TripPhone {
   device = blankDevice();
   /** Every op made here, but for those that died with the app before they were stored. */
   ops = [];
+  made = 0;
   stalledWrites = [];
 
   constructor(trip, account) {
@@ -26,7 +27,7 @@ export class TripPhone {
   write(make, things = []) {
     const before = new Set(this.app.queued());
     void make();
-    this.ops.push({ ...this.app.queued().find((op) => !before.has(op)), things });
+    this.ops.push({ ...this.app.queued().find((op) => !before.has(op)), things, order: ++this.made });
   }
 
   retry = () => void this.app.sendAllOps();

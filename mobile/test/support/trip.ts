@@ -160,7 +160,7 @@ export class Trip {
         then.generation === after.generation &&
         other.taskId === op.taskId &&
         (other.kind === 'check') === (op.kind === 'check') &&
-        other.sequence > op.sequence,
+        other.order > op.order,
     );
     expect(overtaken).toEqual([]);
     if (op.kind !== 'check') return;
@@ -212,10 +212,10 @@ export class Trip {
 
     for (const { app, ops } of this.phones) {
       expect(app.queued()).toEqual([]);
-      const listed = JSON.stringify(app.dropped().map(({ op }) => op.payload));
       for (const op of ops) {
         const taken = this.everApplied.get(keyOf(op));
         const dropped = app.droppedOps.get(op.id);
+        const listed = JSON.stringify(app.dropped().filter((entry) => entry.op.id === op.id));
         const saved = JSON.stringify(taken?.after ?? '');
         const lost = op.things.filter((thing) => !saved.includes(thing) && !listed.includes(thing));
         expect([lost, Boolean(taken || dropped)]).toEqual([[], true]);
