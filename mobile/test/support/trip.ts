@@ -203,8 +203,10 @@ export class Trip {
   async checkOutcome() {
     const { tasks } = await this.people.owner.send('POST', '/tasks/sync', { held: [] });
     const byId = (list) => Object.fromEntries(list.map((task) => [task.id, task]));
+    // A tick that travels as one row does not carry the task's `updatedAt`.
     // A buyer is not shown what happened before they were given the task.
-    const shared = (list) => byId(list.map((task) => ({ ...task, events: [], history: [] })));
+    const shared = (list) =>
+      byId(list.map((task) => ({ ...task, events: [], history: [], updatedAt: '' })));
     expect(byId(this.owner.app.tasksOnDevice())).toEqual(byId(tasks));
     expect(shared(this.buyer.app.tasksOnDevice())).toEqual(
       shared(tasks.filter(({ buyerId }) => buyerId)),

@@ -1,78 +1,122 @@
-// The fixture is a phone's storage as release 0.1.0 wrote it. It never changes: later releases
-// must open it.
-import { checkOpInput } from '@errand/core';
+// Each fixture is a phone's storage as that release wrote it. They never change: later releases
+// must open them.
+import { randomUUID } from 'node:crypto';
 
-import fixture from '../fixtures/storage-0.1.0.json';
+import { task as taskShape, taskSummary } from '../../../core/src/api/task-shapes';
+import firstRelease from '../fixtures/storage-0.1.0.json';
 import { startApp } from '../support/app';
 import { device, wipeDevice } from '../support/device';
-import { holdNetwork, idle } from '../support/wire';
+import { pair, SERVER } from '../support/server';
+import { holdNetwork, holdTimers, idle } from '../support/wire';
 
-let app, wire, market, chemist;
+beforeEach(holdTimers);
 
-beforeEach(async () => {
+function install({ storage, keychain }) {
   wipeDevice();
-  device.storage = new Map(Object.entries(fixture.storage));
-  device.keychain = new Map(Object.entries(fixture.keychain));
-  wire = holdNetwork();
-  app = await startApp();
-  [market, chemist] = ['Saturday market', 'Chemist'].map((title) =>
-    app.taskCopies().find((task) => task.title === title),
-  );
-});
+  device.storage = new Map(Object.entries(storage));
+  device.keychain = new Map(Object.entries(keychain));
+  return holdNetwork();
+}
 
-test('it opens signed in and in its language, with no network and nothing removed', () => {
-  expect(app.useSession.getState()).toMatchObject({
-    serverUrl: 'https://errand.example.org',
-    token: 'sample-token',
-    user: { displayName: 'Bo' },
+const titled = (app, title) => app.tasksOnDevice().find((task) => task.title === title);
+
+describe('a phone of release 0.1.0', () => {
+  function expectChanges(app) {
+    expect(titled(app, 'Saturday market').items).toMatchObject([
+      { name: 'Rice', checked: false, missing: false },
+      { name: 'ကြက်ဥ', checked: true, missing: false },
+      { name: 'Oil', checked: false, missing: true },
+    ]);
+    expect(titled(app, 'Chemist').items).toMatchObject([
+      { name: 'Plasters' },
+      { name: 'Gauze', quantity: 2, unit: 'packs' },
+    ]);
+    expect(app.notSaved()).toMatchObject([
+      { title: 'Saturday market', reasons: ['item_changed'], rows: { ticked: [{ name: 'Tea' }] } },
+    ]);
+  }
+
+  test('opens signed in and in its language, with no network, and its changes on top', async () => {
+    const wire = install(firstRelease);
+    const app = await startApp();
+    expect(app.useSession.getState()).toMatchObject({
+      serverUrl: 'https://errand.example.org',
+      token: 'sample-token',
+      user: { displayName: 'Bo' },
+    });
+    expect([app.currentLanguage(), wire.sent, app.queued().length]).toEqual(['my', [], 5]);
+    expectChanges(app);
+    expect([...device.storage.keys()].join()).not.toMatch(/queries|pending-ops|unsent|dropped/);
   });
-  expect(app.currentLanguage()).toBe('my');
-  expect([wire.sent, Object.fromEntries(device.storage)]).toEqual([[], fixture.storage]);
-});
 
-test('its tasks and lists are there, with the queued ticks on top', () => {
-  expect(app.shown(market).items).toMatchObject([
-    { name: 'Rice', checked: false, missing: false },
-    { name: 'ကြက်ဥ', checked: true, missing: false },
-    { name: 'Oil', checked: false, missing: true },
-  ]);
-  const held = (key) => app.queryClient.getQueryData(key);
-  expect(held(app.keys.dashboard)).toMatchObject({
-    counts: { open: 2 },
-    attention: [{ id: market.id }],
+  test("has its tasks and lists in today's shapes", async () => {
+    install(firstRelease);
+    const app = await startApp();
+    const stored = (key) => app.queryClient.getQueryData(key);
+    for (const task of app.taskCopies()) expect(taskShape.parse(task)).toEqual(task);
+    expect(app.listedTasks().map((task) => taskSummary.parse(task).title)).toEqual([
+      'Chemist',
+      'Saturday market',
+    ]);
+    expect(stored(app.keys.friends).friends).toMatchObject([{ displayName: 'Aye' }]);
+    expect(stored([...app.keys.notifications, 'latest'])).toMatchObject({
+      unread: 1,
+      notifications: [{ kind: 'assigned', own: false, pricedMinor: 0 }],
+    });
+    expect(stored([...app.keys.anySuggestions, 'recent']).suggestions).toMatchObject([
+      { name: 'Plasters' },
+    ]);
   });
-  expect(held(app.keys.list({})).pages).toMatchObject([
-    { tasks: [{ id: chemist.id }, { id: market.id }] },
-  ]);
-  expect(held(app.keys.friends).friends).toMatchObject([{ displayName: 'Aye' }]);
-  expect(held(app.keys.notifications).pages).toMatchObject([{ unread: 1 }]);
-  expect(held(app.keys.suggestions).suggestions).toMatchObject([{ name: 'Plasters' }]);
-});
 
-test('its drafts and notices are there', () => {
-  expect(app.taskDrafts.use.getState()).toMatchObject({
-    new: {
-      entry: '2 kg on',
-      fields: { title: 'Lunch', items: [{ name: 'မုန့်ဟင်းခါး', quantity: '2' }] },
-    },
-    [chemist.id]: { base: { note: '' }, unanswered: [{ note: 'The large ones' }] },
+  test('keeps every draft and notice that a feature upgrades for itself', async () => {
+    install(firstRelease);
+    const app = await startApp();
+    const all = (name) => Object.values(app.defineRecords(name).all());
+    expect(all('task-drafts')).toMatchObject([
+      { base: { note: '' }, unanswered: [{ note: 'The large ones' }] },
+      { entry: '2 kg on', fields: { title: 'Lunch' } },
+    ]);
+    expect(all('field-drafts')).toEqual(['၁၅,၀၀၀']);
+    expect(Object.values(all('seen-lists')[0])).toHaveLength(4);
+    expect(all('awaited-links')[0]).toHaveLength(22);
   });
-  expect(app.fieldDrafts.use.getState()).toEqual({ [`${market.id}/total`]: '၁၅,၀၀၀' });
-  expect(Object.values(app.seenLists.use.getState()[market.id])).toHaveLength(4);
-  expect(app.unsentItems.use.getState()[chemist.id]).toMatchObject([{ name: 'Gauze' }]);
-  expect(app.awaitedLinks.use.getState().task).toHaveLength(22);
-  expect(app.dropped()).toMatchObject([{ itemName: 'Tea', reason: 'item_changed' }]);
-});
 
-test('its queued ticks are sent in order, in a form that the server accepts', async () => {
-  void app.sendAllOps();
-  await idle();
-  expect(wire.names()).toEqual([`POST /tasks/${market.id}/checks`]);
-  const [rice, eggs, oil] = market.items.map(({ id }) => id);
-  expect(JSON.parse(wire.sent[0].body).ops.map((op) => checkOpInput.parse(op))).toMatchObject([
-    { itemId: rice, checked: true, seenVersion: market.version },
-    { itemId: eggs, checked: true },
-    { itemId: rice, checked: false },
-    { itemId: oil, missing: true },
-  ]);
+  test('loses and doubles nothing, wherever the upgrade is cut short', async () => {
+    for (let allowed = 0, isCut = true; isCut; allowed++) {
+      install(firstRelease);
+      let left = allowed;
+      device.disk = (operation) => left-- > 0 && queueMicrotask(operation);
+      void startApp();
+      await idle();
+      isCut = left < 0;
+      device.disk = (operation) => queueMicrotask(operation);
+      const app = await startApp();
+      expectChanges(app);
+      expect(app.queued()).toHaveLength(5);
+    }
+  });
+
+  test('sends its ticks and unsent items to an upgraded server', async () => {
+    const { owner: aye, buyer: bo } = await pair();
+    const ids = new Map([
+      ['ca74472b-d859-4e76-8d57-43d5a0ae4c03', aye.id],
+      ['dd378279-be05-4a36-8081-3292a7a6a35d', bo.id],
+    ]);
+    const here = JSON.stringify(firstRelease)
+      .replaceAll('https://errand.example.org', SERVER)
+      .replace('sample-token', bo.token)
+      .replace(
+        /[\da-f]{8}-[\da-f-]{27}/g,
+        (id) => ids.get(id) ?? ids.set(id, randomUUID()).get(id),
+      );
+    const wire = install(JSON.parse(here));
+    const app = await startApp();
+    for (const task of app.taskCopies()) await (task.ownerId === bo.id ? bo : aye).create(task);
+
+    void app.sendAllOps();
+    await wire.flow();
+    expect(app.queued()).toEqual([]);
+    expectChanges(app);
+    for (const task of app.taskCopies()) expect(task).toEqual(await bo.read(task));
+  });
 });

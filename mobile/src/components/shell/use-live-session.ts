@@ -2,10 +2,9 @@ import { useEffect } from 'react';
 
 import { keepAppOffline } from '@/lib/device/host';
 import { keepInSync } from '@/lib/live/keep-in-sync';
-import { announceNotifications } from '@/lib/live/notifications';
-import { localNotifier } from '@/lib/live/notifier';
 import { openSocket } from '@/lib/live/socket';
 import { openTask } from '@/lib/navigation';
+import { followNotifications } from '@/lib/notifications/follow';
 import { useSession } from '@/lib/session/store';
 
 /** Everything that runs for as long as somebody is signed in, whatever the screen. */
@@ -18,7 +17,7 @@ export function useLiveSession(): void {
   useEffect(() => {
     if (!serverUrl || !token) return;
     const socket = openSocket(serverUrl, token);
-    const stops = [keepInSync(socket), announceNotifications(localNotifier(socket), openTask)];
+    const stops = [keepInSync(socket), followNotifications(socket, openTask)];
     return () => stops.forEach((stop) => stop());
   }, [serverUrl, token]);
 }

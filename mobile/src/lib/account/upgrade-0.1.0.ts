@@ -7,7 +7,9 @@ import {
   type ErrorCode,
   type NewItem,
   type Notification,
+  type NotificationPage,
   type Task,
+  type TaskPage,
   type TaskSummary,
   type User,
 } from '@errand/core';
@@ -52,17 +54,18 @@ function upgradeNotification(notification: Notification): Notification {
 }
 
 /** Sums and counts are left behind: they are fetched again, and their shapes have changed. */
-function upgradeReply({ key: [group, name], data }: StoredQuery): unknown {
-  const paged = data as InfiniteData<{ tasks: TaskSummary[]; notifications: Notification[] }>;
-  const eachPage = (upgrade: (page: (typeof paged.pages)[0]) => object): object => ({
-    ...paged,
-    pages: paged.pages.map((page) => ({ ...page, ...upgrade(page) })),
-  });
-  if (group === 'friends' || group === 'suggestions') return data;
+function upgradeReply(old: StoredQuery): StoredQuery | null {
+  const [group, name] = old.key;
+  if (group === 'friends' || group === 'suggestions') return old;
   if (group === 'notifications') {
-    return eachPage((page) => ({ notifications: page.notifications.map(upgradeNotification) }));
+    const [page] = (old.data as InfiniteData<NotificationPage>).pages;
+    const data = { ...page, notifications: page?.notifications.map(upgradeNotification) };
+    return { ...old, key: ['notifications', 'latest'], data };
   }
-  return name === 'list' ? eachPage((page) => ({ tasks: page.tasks.map(upgradeSummary) })) : null;
+  if (name !== 'list') return null;
+  const list = old.data as InfiniteData<TaskPage>;
+  const pages = list.pages.map((page) => ({ ...page, tasks: page.tasks.map(upgradeSummary) }));
+  return { ...old, data: { ...list, pages } };
 }
 
 /** Each old file goes as soon as its new one is written, so a full device needs no more room. */
@@ -72,8 +75,8 @@ async function moveCopies(folder: string): Promise<void> {
       const task = unpackTask(value.data as StoredTask);
       await disk.write(folder + TASKS_FOLDER + task.id, packTask(task));
     } else {
-      const data = upgradeReply(value);
-      if (data) await disk.write(folder + QUERIES_FOLDER + hashKey(value.key), { ...value, data });
+      const reply = upgradeReply(value);
+      if (reply) await disk.write(folder + QUERIES_FOLDER + hashKey(reply.key), reply);
     }
     await disk.remove(folder + FIRST_COPY_FOLDER + name);
   }
@@ -98,9 +101,11 @@ async function moveChanges(folder: string, user: User): Promise<void> {
     await pendingOps.put(id, { ...about, kind: 'check', payload: { ...tick, ...vouched }, seen });
   }
 
-  for (const [taskId, addItems] of Object.entries(unsentItems.all())) {
+  for (const [taskId, unsent] of Object.entries(unsentItems.all())) {
+    const task = await readTask(taskId);
+    const addItems = unsent.filter(({ id }) => !task?.items.some((item) => item.id === id));
     const id = addItems[0]?.id;
-    const about = { taskId, taskTitle: (await readTask(taskId))?.title ?? '', ...now };
+    const about = { taskId, taskTitle: task?.title ?? '', ...now };
     const edit = { kind: 'edit' as const, payload: { addItems }, seen: { rows: {} } };
     if (id) await pendingOps.put(id, { id, ...about, currency: user.currency, ...edit });
   }

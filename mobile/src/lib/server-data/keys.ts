@@ -5,6 +5,7 @@ type Span = { from: string; to: string };
 export const keys = {
   anyTask: ['task'],
   task: (id: string) => ['task', id] as const,
+  receiptsOf: (taskId: string) => ['receipt', taskId] as const,
 
   /** Everything that sums up or lists several tasks, and so ages when any task changes. */
   overviews: ['overview'],

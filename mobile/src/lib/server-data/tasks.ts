@@ -56,10 +56,11 @@ export function storeTask(task: Task): Task {
 
 /** Applies a row's mark if it is the very next version. Returns whether the copy includes it. */
 export function storeMark(event: ItemChecked): boolean {
-  const { taskId, itemId, version } = event;
+  const { taskId, itemId, version, checkedAt } = event;
   const task = taskCopy(taskId);
   if (task?.version === version - 1) {
-    setTaskCopy(taskId, { ...withMark(task, itemId, event), version }, 'soon');
+    const updatedAt = checkedAt && checkedAt > task.updatedAt ? checkedAt : task.updatedAt;
+    setTaskCopy(taskId, { ...withMark(task, itemId, event), version, updatedAt }, 'soon');
   }
   return hasVersion(taskId, version);
 }
@@ -85,6 +86,7 @@ export function forgetTask(id: string): void {
   if (taskCopy(id) === null) return;
   setTaskCopy(id, null);
   removeRecordsOfTask(id);
+  queryClient.removeQueries({ queryKey: keys.receiptsOf(id) });
   // An overview that no screen shows is not fetched again, and would go on naming the task.
   queryClient.removeQueries({
     queryKey: keys.overviews,
