@@ -24,7 +24,10 @@ test('one tap assigns, and asks first only when ticks or a claim would be lost',
   await pair.buyer.submit(task, 15000);
   await pair.owner.move(task, { to: 'open', queryReason: 'Too much?' });
   await owner.sees(/“Too much\?”/);
-  await buyer.button(/Market/).first().tap();
+  await buyer
+    .button(/Market/)
+    .first()
+    .tap();
 
   await owner.choice('Thiri').tap();
   await owner.sees(/Ko Min has ticked: eggs\s+Total claimed: 15,000 Ks/);
@@ -91,7 +94,10 @@ test('deleting shows what the buyer has ticked', async ({ pair, phone }) => {
   await app.sees('Task deleted', 'No tasks yet');
 });
 
-test('a mother gives her son 50,000 kyat, and gets 6,500 back, in Burmese', async ({ account, phone }) => {
+test('a mother gives her son 50,000 kyat, and gets 6,500 back, in Burmese', async ({
+  account,
+  phone,
+}) => {
   const [mother, son] = await Promise.all([account('မေမေ', 'my'), account('သား', 'my')]);
   await mother.befriend(son);
   const task = await mother.createTask('ဈေး', 'ကြက်သား\nဆန်\nနံနံပင်', son);
@@ -127,7 +133,10 @@ test('a mother gives her son 50,000 kyat, and gets 6,500 back, in Burmese', asyn
   await owner.sees(my.next.closed, /^သား ၆,၅၀၀ ကျပ် ပြန်အမ်းပြီးကြောင်း/, /၅၀,၀၀၀ ကျပ် ကြိုပေးခဲ့သည်/);
 });
 
-test('an office gets its receipt upright and with no location, after a failed upload', async ({ pair, phone }) => {
+test('an office gets its receipt upright and with no location, after a failed upload', async ({
+  pair,
+  phone,
+}) => {
   const task = await pair.owner.createTask('Supplies', 'paper\ntoner', pair.buyer);
   await pair.buyer.tick(task, 0, 1);
   const buyer = await phone(pair.buyer, `/task/${task.id}`);
@@ -158,7 +167,11 @@ test('an office gets its receipt upright and with no location, after a failed up
   for (const metadata of ['Exif', LOCATION_MARK]) {
     expect([photo.includes(metadata), stored.includes(metadata)]).toEqual([true, false]);
   }
-  expect(await inspectPhoto(owner.page, stored)).toEqual({ width: 1333, height: 2000, redAtTop: true });
+  expect(await inspectPhoto(owner.page, stored)).toEqual({
+    width: 1333,
+    height: 2000,
+    redAtTop: true,
+  });
 
   await owner.tap('Receipt 1');
   const viewed = owner.page.getByRole('dialog').locator('img');
@@ -170,7 +183,10 @@ test('an office gets its receipt upright and with no location, after a failed up
   await owner.sees('Total spent', '82,000 Ks');
 });
 
-test('a wrong total goes back, and a hand-back keeps what was ticked and given', async ({ pair, phone }) => {
+test('a wrong total goes back, and a hand-back keeps what was ticked and given', async ({
+  pair,
+  phone,
+}) => {
   const task = await pair.owner.createTask('Market', LIST, pair.buyer, { advanceMinor: 5000 });
   await pair.buyer.submit(task, 150000);
   const [owner, buyer] = await Promise.all([
@@ -191,10 +207,15 @@ test('a wrong total goes back, and a hand-back keeps what was ticked and given',
   await buyer.tapInSheet('Hand back');
   await owner.sees(/^Ko Min handed this back/, 'Ticked by then: eggs');
   await buyer.tap(/^Notifications/);
-  await buyer.sees('You handed “Market” back to Su Su. Your last total was 150,000 Ks. Cash given: 5,000 Ks.');
+  await buyer.sees(
+    'You handed “Market” back to Su Su. Your last total was 150,000 Ks. Cash given: 5,000 Ks.',
+  );
 });
 
-test('a sheet closes and says why when its reply is lost, or its task is', async ({ pair, phone }) => {
+test('a sheet closes and says why when its reply is lost, or its task is', async ({
+  pair,
+  phone,
+}) => {
   const task = await pair.owner.createTask('Market', LIST, pair.buyer);
   await pair.buyer.tick(task, 0);
   const app = await phone(pair.buyer, `/task/${task.id}`);
@@ -238,11 +259,17 @@ test('a banner shows only while it is news about another task', async ({ pair, p
   await expect(app.page).toHaveTitle('Errand');
 });
 
-test('120 notifications are read in one request, on every device, and each page is fetched once', async ({ pair, phone }) => {
+test('120 notifications are read in one request, on every device, and each page is fetched once', async ({
+  pair,
+  phone,
+}) => {
   for (let count = 0; count < 120; count++) {
     await pair.owner.createTask(`Errand ${count}`, 'rice', pair.buyer);
   }
-  const [app, other] = await Promise.all([phone(pair.buyer, '/friends'), phone(pair.buyer, '/friends')]);
+  const [app, other] = await Promise.all([
+    phone(pair.buyer, '/friends'),
+    phone(pair.buyer, '/friends'),
+  ]);
   await expect(other.page).toHaveTitle('(120) Errand');
   await Promise.all([app.line.quiet(), other.line.quiet()]);
   const asked: string[] = [];
@@ -254,7 +281,8 @@ test('120 notifications are read in one request, on every device, and each page 
   await app.text(/Errand 119/).hover();
   await expect(async () => {
     await app.page.mouse.wheel(0, 3000);
-    if (await app.button('Load more').isVisible()) await app.button('Load more').dispatchEvent('click');
+    if (await app.button('Load more').isVisible())
+      await app.button('Load more').dispatchEvent('click');
     await expect(app.button(/“Errand 0”.*New/)).toBeInViewport({ timeout: 500 });
   }).toPass();
   const count = (pattern: RegExp) => asked.filter((url) => pattern.test(url)).length;

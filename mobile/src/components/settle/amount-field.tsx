@@ -12,9 +12,10 @@ import { AppText } from '../kit/app-text';
 import { layout } from '../kit/layout';
 import { TextField } from '../kit/text-field';
 import { Touchable } from '../kit/touchable';
+import { useCramped } from '../kit/use-cramped';
 
 const SUM_SIGN = /[+x×*-]/;
-/** Longer text takes smaller type and drops the currency, so that a sum stays in view. */
+/** Longer text takes smaller type, so that a sum stays in view. */
 const LONG_TEXT = 11;
 
 interface AmountFieldProps {
@@ -53,7 +54,8 @@ export function AmountField({
     t(`amount.${amount.reason}`, { currency, most: format.amount(LIMITS.totalMinor, currency) });
   const understood =
     amount.ok && amount.minor !== null && !quiet && `= ${format.amount(amount.minor, currency)}`;
-  const long = value.length > LONG_TEXT;
+  const isSum = SUM_SIGN.test(value);
+  const tight = useCramped() || value.length > LONG_TEXT;
 
   function addTerm(): void {
     const sum = value.replace(/[\s+]+$/, '');
@@ -65,13 +67,13 @@ export function AmountField({
     <TextField
       {...field}
       ref={input}
-      variant={long ? 'title' : 'display'}
+      variant={tight ? 'title' : 'display'}
       inputMode="decimal"
       autoComplete="off"
       autoCorrect={false}
       fault={tried && refusal ? { message: refusal } : undefined}
-      hint={refusal || (SUM_SIGN.test(value) && understood) || hint || understood || undefined}
-      after={!long && <AppText variant="strong">{currency}</AppText>}
+      hint={refusal || (isSum && understood) || hint || understood || undefined}
+      after={!tight && !isSum && <AppText variant="strong">{currency}</AppText>}
       button={
         <Touchable
           role="button"

@@ -33,32 +33,33 @@ function UploadRow({ upload }: { upload: Upload }): ReactNode {
   const { base64, progress, error } = upload;
   const percent = Math.round(progress * 100);
   return (
-    <View style={layout.tightRow}>
-      <Thumbnail uri={base64 ? dataUriOf(base64) : undefined} />
-      {error ? (
-        <>
-          <Caption role="alert" color={colors.coral} style={layout.fill}>
-            {describeFailure(error)}
-          </Caption>
-          <IconButton
+    <>
+      <View style={layout.row}>
+        <Thumbnail uri={base64 ? dataUriOf(base64) : undefined} />
+        {error ? (
+          <Button
+            look="secondary"
             icon={RotateCw}
             label={t('common.retry')}
             onPress={() => void sendUpload(upload)}
+            style={layout.fill}
           />
-        </>
-      ) : (
-        <View style={[layout.fill, styles.progress]}>
-          <Caption>{base64 ? t('receipts.sending', { percent }) : t('receipts.preparing')}</Caption>
-          <Meter part={progress} whole={1} color={colors.primary} />
-        </View>
-      )}
-      <IconButton
-        bare
-        icon={X}
-        label={t('receipts.remove')}
-        onPress={() => discardUpload(upload)}
-      />
-    </View>
+        ) : (
+          <View style={[layout.fill, styles.progress]}>
+            <Caption>
+              {base64 ? t('receipts.sending', { percent }) : t('receipts.preparing')}
+            </Caption>
+            <Meter part={progress} whole={1} color={colors.primary} />
+          </View>
+        )}
+        <IconButton icon={X} label={t('receipts.remove')} onPress={() => discardUpload(upload)} />
+      </View>
+      {error ? (
+        <Caption role="alert" color={colors.coral}>
+          {describeFailure(error)}
+        </Caption>
+      ) : null}
+    </>
   );
 }
 
@@ -112,5 +113,5 @@ export function ReceiptPicker({ task }: { task: Task }): ReactNode {
 
 const styles = StyleSheet.create({
   progress: { gap: space.xs },
-  add: { flexGrow: 1, flexShrink: 1, flexBasis: 220 },
+  add: { flexGrow: 1, flexShrink: 1, flexBasis: 240 },
 });

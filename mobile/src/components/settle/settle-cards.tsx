@@ -54,17 +54,19 @@ function QueryNotice({ task }: { task: Task }): ReactNode {
   if (task.queryReason === null || claim === null) return null;
   const amount = format.amount(claim, task.currency);
   return (
-    <View style={layout.tightStack}>
-      <Callout
-        tone="amber"
-        icon={MessageCircleWarning}
-        title={
-          role === 'owner'
-            ? t('query.byYou', { amount })
-            : t('query.byOwner', { name: task.owner.displayName, amount })
-        }
-        message={`“${task.queryReason}”\n${words.nextStep(task)}`}
-      />
+    <View style={layout.wrap}>
+      <View style={styles.query}>
+        <Callout
+          tone="amber"
+          icon={MessageCircleWarning}
+          title={
+            role === 'owner'
+              ? t('query.byYou', { amount })
+              : t('query.byOwner', { name: task.owner.displayName, amount })
+          }
+          message={`“${task.queryReason}”\n${words.nextStep(task)}`}
+        />
+      </View>
       <Receipts task={task} />
     </View>
   );
@@ -82,6 +84,7 @@ export function SettleCards({ task }: { task: Task }): ReactNode {
 }
 
 const styles = StyleSheet.create({
+  query: { flexGrow: 1, flexShrink: 1, flexBasis: 230 },
   head: {
     flexDirection: 'row',
     flexWrap: 'wrap',

@@ -15,7 +15,7 @@ import { CategoryIcon } from '../tasks/category-icon';
 import { StatusChip } from '../tasks/status-chip';
 import { TellChips } from './tell';
 
-function StatusSteps({ task }: { task: Task }): ReactNode {
+function StatusSteps({ task, named }: { task: Task; named: boolean }): ReactNode {
   const { t } = useTranslation();
   const reached = STATUSES.indexOf(task.status);
   return (
@@ -25,14 +25,16 @@ function StatusSteps({ task }: { task: Task }): ReactNode {
           <View
             style={[styles.stepBar, index <= reached && { backgroundColor: statusColors[status] }]}
           />
-          <AppText
-            variant="tiny"
-            bold={index === reached}
-            color={index === reached ? statusColors[status] : colors.muted}
-            maxFontSizeMultiplier={1.2}
-          >
-            {t(`statuses.${status}`)}
-          </AppText>
+          {named && (
+            <AppText
+              variant="tiny"
+              bold={index === reached}
+              color={index === reached ? statusColors[status] : colors.muted}
+              maxFontSizeMultiplier={1.2}
+            >
+              {t(`statuses.${status}`)}
+            </AppText>
+          )}
         </View>
       ))}
     </View>
@@ -58,7 +60,7 @@ export function StatusCard({ task }: { task: Task }): ReactNode {
           <Caption aria-live="polite">{nextStep(task)}</Caption>
         </View>
       </View>
-      <StatusSteps task={task} />
+      <StatusSteps task={task} named={!cramped} />
       <TellChips task={task} />
     </Card>
   );

@@ -45,17 +45,20 @@ export function ZoomablePhoto({ uri, label }: { uri: string; label: string }): R
 
   const gesture = Gesture.Simultaneous(
     Gesture.Pinch().onChange(({ scaleChange, focalX, focalY }) => {
+      'worklet';
       zoomBy(scaleChange, { x: focalX, y: focalY });
     }),
     Gesture.Pan()
       .averageTouches(true)
       .onChange(({ changeX, changeY }) => {
+        'worklet';
         const { x, y, scale } = view.get();
         place(x + changeX, y + changeY, scale);
       }),
     Gesture.Tap()
       .numberOfTaps(2)
       .onEnd(({ x, y }) => {
+        'worklet';
         zoomBy(view.get().scale > 1 ? 0 : DOUBLE_TAP_ZOOM, { x, y });
       }),
   );
