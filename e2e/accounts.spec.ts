@@ -5,7 +5,7 @@ import { json } from 'node:stream/consumers';
 
 import { toBurmeseDigits, type User } from '@errand/core';
 
-import { PASSWORD } from './support/account';
+import { Account, PASSWORD } from './support/account';
 import { runServer } from './support/server';
 import { expect, test } from './support/test';
 
@@ -19,6 +19,8 @@ test('signing in names each mistake and keeps what was typed, in either language
   await app.choice('Create account').tap();
   await app.signIn('not an email', 'short');
   await app.sees('Enter an email address such as name@example.org.', 'Use at least 8 characters.');
+  await app.field('Email').fill('name@');
+  await expect(app.page.getByRole('alert')).toHaveText(['Use at least 8 characters.']);
   await app.signIn(pair.owner.user.email);
   await app.sees('This email already has an account. Sign in instead.');
   await app.choice('Sign in').tap();
@@ -40,19 +42,22 @@ test('with no SMS service, the code is asked of whoever runs the server', async 
 }) => {
   const app = await phone(null);
   await app.tap('Use a phone number instead');
+  await app.sees(/^This server sends no text messages/);
   await app.enter('Phone number', '12');
   await app.sees(/^That is not a phone number/);
   await app.enter('Phone number', '၀၉ ၄၂၁ ၀၀၀ ၁၂၃');
   await app.sees(/^This server sends no text messages.*\+959421000123/);
   const printed = (): string | undefined => /\+959421000123\D+(\d{6})/.exec(server.output())?.[1];
   await expect.poll(printed).toBeDefined();
+  await app.page.reload();
   await app.enter('Code', printed() === '000000' ? '111111' : '000000');
   await app.sees('That code is wrong or has expired.');
   await app.enter('Code', toBurmeseDigits(printed() ?? ''));
   await app.sees('Your profile');
+  expect(await app.stored()).not.toContain('sent-code');
 });
 
-test('with an SMS service, sign-in leads with the phone, and says when sending fails', async ({
+test('with an SMS service, sign-in leads with the phone, and says why no code comes and for how long', async ({
   phone,
 }) => {
   const codes: string[] = [];
@@ -62,16 +67,28 @@ test('with an SMS service, sign-in leads with the phone, and says when sending f
   });
   await once(gateway.listen(0, '127.0.0.1'), 'listening');
   const server = await runServer({
+    RATE_LIMITS: 'on',
+    SIGNUPS: 'invite',
     SMS_WEBHOOK_URL: `http://127.0.0.1:${(gateway.address() as AddressInfo).port}`,
   });
   try {
+    const ann = await Account.create(server.url, 'Ann');
     const app = await phone(null, '/', { serverUrl: server.url });
     await app.enter('Phone number', '09421000123');
     await app.sees(/^The text message could not be sent/);
+    for (let sent = 0; sent < 5; sent++) {
+      await app.tap('Send code');
+      await app.sees(/^A code was sent to \+959421000123/);
+      await app.tap('Get a new code');
+    }
     await app.tap('Send code');
-    await app.sees(/^A code was sent to \+959421000123/);
-    await app.enter('Code', codes[1]);
-    await app.sees('Your profile');
+    await app.sees(/^Too many codes have been sent to this number. Try again in (59|60) minutes/);
+    await app.tap('I have a code');
+    await app.enter('Code', codes[5]);
+    await app.sees(/^New accounts here are by invitation/);
+    await app.enter('Invitation or friend link', ann.user.friendCode.toLowerCase());
+    await app.enter('Display name', 'Dad');
+    await app.sees('Connect with Ann?');
   } finally {
     gateway.close();
     await server.stop();
@@ -101,7 +118,25 @@ test('a new name reaches friends, and a new password is needed from then on', as
   await app.sees('No tasks yet');
 });
 
-test('signing out warns of unsent ticks, then clears the device', async ({ pair, phone }) => {
+test('signing out other devices leaves this one, whose log can be shared', async ({
+  account,
+  phone,
+}) => {
+  const user = await account('Thiri');
+  const [app, other] = await Promise.all([
+    phone(user, '/settings', { permissions: ['clipboard-read', 'clipboard-write'] }),
+    phone(null),
+  ]);
+  await other.signIn(user.user.email);
+  await other.sees('No tasks yet');
+  await app.tap('Sign out other devices');
+  await app.tapInSheet('Sign them out');
+  await other.sees(/^Your session has ended/);
+  await app.tap('Share this device’s log');
+  await expect.poll(() => app.clipboard()).toMatch(/^Errand \d+\.\d+\.\d+ on web/);
+});
+
+test('signing out warns of unsent changes, then clears the device', async ({ pair, phone }) => {
   const { id } = await pair.owner.createTask('Market', 'rice', pair.buyer);
   const app = await phone(pair.buyer, `/task/${id}`);
   await app.sees('0/1 items');
@@ -110,7 +145,7 @@ test('signing out warns of unsent ticks, then clears the device', async ({ pair,
   await app.tap('Back');
   await app.tab('Settings');
   await app.tap('Sign out');
-  await app.sees(/^1 tick has not been sent/);
+  await app.sees(/^1 change has not been sent/);
   await app.tapInSheet('Sign out');
   await app.sees('Create account');
   await expect
@@ -133,7 +168,7 @@ test('deleting an account takes the word DELETE, and tells the other person', as
   await expect(leaver.button('Type DELETE first')).toBeDisabled();
   await leaver.field('Type DELETE to confirm').fill('DELETE');
   await leaver.tap('Delete for good');
-  await leaver.sees('Create account');
+  await leaver.sees(/^This account has been deleted/);
   await expect.poll(() => leaver.stored()).not.toMatch(/Market|Ko Min/);
 
   await owner.sees('You → Buyer left', /^Deleted user submitted 15,000 Ks/);
@@ -151,7 +186,7 @@ test('removing a friend says what happens to shared tasks, and does it', async (
   await pair.buyer.tick(started, 0);
   const app = await phone(pair.owner, '/friends');
   await app.tap('Remove Ko Min');
-  await app.sees(/^Open tasks between you that have no ticks lose their buyer/);
+  await app.sees(/^Open tasks between you that have no ticks and no cash lose their buyer/);
   await app.tapInSheet('Remove');
   await app.sees('No friends yet');
   expect((await pair.owner.task(untouched.id)).buyerId).toBeNull();

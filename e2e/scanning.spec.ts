@@ -2,6 +2,7 @@ import jsQR from 'jsqr';
 import { PNG } from 'pngjs';
 
 import { browserLookingAt, photographCode } from './support/camera';
+import { tapsToFirstTick } from './support/newcomer';
 import { expect, test } from './support/test';
 
 test("the code that one browser draws opens the task through another's camera", async ({
@@ -14,8 +15,35 @@ test("the code that one browser draws opens the task through another's camera", 
   const friend = await phone(pair.buyer, '/', { browser, permissions: ['camera'] });
   await friend.tap('Scan a code');
   await friend.tap('Take this task');
-  await friend.sees('Su Su → You');
+  await friend.sees('0/1 items');
   await owner.sees('Only you and Ko Min can open this.');
+  await browser.close();
+});
+
+test("an invitation's code is read by a newcomer's own camera app, and by Errand's scanner", async ({
+  account,
+  pair,
+  phone,
+}, info) => {
+  async function holdUpInvitation(): Promise<Buffer> {
+    const task = await pair.owner.createTask('Light bulbs', 'bulb');
+    const small = { viewport: { width: 320, height: 568 } };
+    const owner = await phone(pair.owner, `/task/${task.id}/share`, small);
+    await owner.page.getByRole('checkbox').tap();
+    await owner.sees(/\?i=/);
+    return photographCode(owner);
+  }
+
+  const { data, width, height } = PNG.sync.read(await holdUpInvitation());
+  const dad = await phone(null, jsQR(new Uint8ClampedArray(data), width, height)?.data);
+  expect(await tapsToFirstTick(dad, 'Su Su', 'bulb')).toBeLessThanOrEqual(9);
+
+  const browser = await browserLookingAt(await holdUpInvitation(), info.outputPath('code.y4m'));
+  const stranger = await phone(await account('Thiri'), '/', { browser, permissions: ['camera'] });
+  for (const button of ['Scan a code', 'Connect with Su Su', 'Take this task'])
+    await stranger.tap(button);
+  await stranger.tick('bulb');
+  await stranger.sees('1/1 items');
   await browser.close();
 });
 

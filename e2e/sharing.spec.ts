@@ -1,5 +1,8 @@
+import { Account } from './support/account';
 import { PLAIN_HTTP_HOST } from './support/browser';
+import { tapsToFirstTick } from './support/newcomer';
 import type { Phone } from './support/phone';
+import { runServer } from './support/server';
 import { expect, test } from './support/test';
 
 test.use({ failedRequests: 'allowed' });
@@ -13,7 +16,47 @@ async function sharedBy(app: Phone, button: string): Promise<string> {
   return app.clipboard();
 }
 
-test('a newcomer follows a link through sign-up, sends their code, and the task opens by itself', async ({
+test('a newcomer goes from an invitation to the first tick in nine taps, on a server that needs one', async ({
+  phone,
+}) => {
+  const server = await runServer({ SIGNUPS: 'invite' });
+  try {
+    const ann = await Account.create(server.url, 'Ann');
+    const items = [
+      { name: 'Onions', section: 'Market' },
+      { name: 'Plasters', section: 'Chemist' },
+    ];
+    const task = await ann.createTask('Saturday', '', undefined, { items });
+    const owner = await phone(ann, `/task/${task.id}/share`, CLIPBOARD);
+    await owner.sees(/nobody could open this link/);
+    await expect(owner.page.getByRole('checkbox')).not.toBeChecked();
+    await owner.tap('Invite someone new');
+    await owner.sees(/^The first new person to accept/);
+    const [link = '', ...others] = (await sharedBy(owner, 'Share')).match(/http\S+/g) ?? [];
+    expect([link, others]).toEqual([expect.stringMatching(`/t/${task.shareToken}\\?i=`), []]);
+    await owner.tap('Copy');
+    await expect.poll(() => owner.clipboard()).toBe(link);
+
+    const dad = await phone(null, link, { serverUrl: server.url });
+    expect(await tapsToFirstTick(dad, 'Ann', 'Onions', ['Market', 'Chemist'])).toBeLessThanOrEqual(
+      9,
+    );
+    await expect.poll(() => ann.ticked(task.id)).toEqual(['Onions']);
+    await owner.sees('Just connected', 'Only you and Dad can open this.');
+
+    const late = await phone(null, link, { serverUrl: server.url });
+    await late.signIn('late@example.org');
+    await late.sees(/^That link or code does not let a new account in/);
+    await late.enter('Invitation or friend link', ann.user.friendUrl);
+    await late.enter('Display name', 'Late');
+    await late.tap('Connect');
+    await late.sees('Not available');
+  } finally {
+    await server.stop();
+  }
+});
+
+test('a stranger with a plain link sends their code, and the task opens by itself', async ({
   account,
   phone,
 }) => {
@@ -26,46 +69,66 @@ test('a newcomer follows a link through sign-up, sends their code, and the task 
   const newcomer = await phone(null, task.shareUrl, { ...CLIPBOARD, userAgent });
   await newcomer.sees(/^Someone shared a task with you/, 'Open in the app');
   await newcomer.signUp('newcomer@example.org', 'Nandar');
-  await newcomer.sees('Not available', 'Signed in as Nandar (newcomer@example.org)');
+  await newcomer.sees(
+    'Not available',
+    /taken, or its link reset. Ask the sender/,
+    'Signed in as Nandar (newcomer@example.org)',
+  );
 
   const message = await sharedBy(newcomer, 'Send my code');
   const sender = await phone(owner, /http\S+/.exec(message)?.[0]);
   await sender.tap('Connect');
-  await newcomer.sees('Su Su is looking for a buyer', 'Light bulbs', 'Any shop', 'LED bulb 9W');
+  await newcomer.sees('Su Su is looking for a buyer', 'Light bulbs', 'Any shop', /^LED bulb 9W/);
   expect((await owner.task(task.id)).buyerId).toBeNull();
   await newcomer.tap('Take this task');
-  await newcomer.sees('Su Su → You');
+  await expect(newcomer.item('LED bulb')).toBeEnabled();
   await sender.sees('Nandar took “Light bulbs”');
   await newcomer.tap('Back');
   await newcomer.sees('Needs attention');
 });
 
-test("a shared message can carry the sender's friend link, which leads on to the task", async ({
+test('an invitation can be pasted, sends a friend straight on, and is never the plain link', async ({
   account,
   pair,
   phone,
 }) => {
-  const task = await pair.owner.createTask('Light bulbs', 'bulb');
+  const task = await pair.owner.createTask('Light bulbs', 'bulb x4');
   const owner = await phone(pair.owner, `/task/${task.id}/share`, CLIPBOARD);
   await owner.sees(
     /^Any of your friends can open this/,
     'This link works only on the computer that runs the server.',
   );
+  expect(await sharedBy(owner, 'Share list as text')).toMatch(/Light bulbs[^]*bulb.*4/);
+  owner.line.fail();
   await owner.page.getByRole('checkbox').tap();
-  const message = await sharedBy(owner, 'Share');
-  expect(message).toMatch(/^Can you get these for me\? “Light bulbs”/);
-  const [taskLink, friendLink] = message.match(/http\S+/g) ?? [];
+  await owner.sees(/^The server cannot be reached/);
+  await expect(owner.page.getByRole('img', { name: 'QR code' })).toBeHidden();
+  owner.line.restore();
+  await owner.tap('Share');
+  await expect
+    .poll(() => owner.clipboard())
+    .toMatch(/^Can you get these for me\? “Light bulbs”.*\n\S+\?i=\w+$/);
+  const message = await owner.clipboard();
 
-  const byTapping = await phone(await account('Nandar'), taskLink);
-  await byTapping.sees('Not available');
-  await byTapping.open(friendLink);
-  await byTapping.tap('Connect');
-  await byTapping.sees('Take this task');
+  await (await phone(pair.buyer, /http\S+/.exec(message)?.[0])).sees('Take this task');
+  const stranger = await phone(await account('Thiri'), task.shareUrl);
+  await stranger.sees('Not available');
+  await stranger.enter(CODE_FIELD, message);
+  await stranger.tap('Connect with Su Su');
+  await stranger.sees('Take this task');
+  await owner.sees('Just connected', 'Thiri');
+});
 
-  const byPasting = await phone(await account('Thiri'), '/friends');
-  await byPasting.enter(CODE_FIELD, message);
-  await byPasting.tapInSheet('Connect');
-  await byPasting.sees('Take this task');
+test('a task link and then a friend link, both opened signed out, are both followed', async ({
+  pair,
+  phone,
+}) => {
+  const app = await phone(null, (await pair.owner.createTask('Market', 'rice')).shareUrl);
+  await app.sees(/^Someone shared a task with you/);
+  await app.open(pair.owner.user.friendUrl);
+  await app.signUp('both@example.org', 'Nandar');
+  await app.tap('Connect');
+  await app.sees('Take this task');
 });
 
 test('a link takes its owner and its buyer to the task, and Back works from there', async ({
@@ -73,12 +136,9 @@ test('a link takes its owner and its buyer to the task, and Back works from ther
   phone,
 }) => {
   const task = await pair.owner.createTask('Market', 'rice', pair.buyer);
-  for (const [account, parties] of [
-    [pair.owner, 'You → Ko Min'],
-    [pair.buyer, 'Su Su → You'],
-  ] as const) {
+  for (const account of [pair.owner, pair.buyer]) {
     const app = await phone(account, `${task.shareUrl}.`);
-    await app.sees(parties);
+    await app.sees('Market', '0/1 items');
     await app.tap('Back');
     await app.sees('Needs attention');
   }
@@ -98,7 +158,7 @@ test('of two friends who take a task, the slower reads that it was just taken', 
   ]);
   await second.line.quiet();
   await first.tap('Take this task');
-  await first.sees('Su Su → You');
+  await first.sees('0/1 items');
   await second.tap('Take this task');
   await second.sees(/^Someone else has just taken this task/);
 });
@@ -157,10 +217,22 @@ test('each code that leads nowhere says why, and the next can be tried', async (
   }
 });
 
-test('My code shows with no signal', async ({ pair, phone }) => {
+test("My code stays open for the next person, and it and one's own link work with no signal", async ({
+  account,
+  pair,
+  phone,
+}) => {
+  const task = await pair.owner.createTask('Market', 'rice');
   const app = await phone(pair.owner, '/friends');
   await app.sees('Ko Min');
+  await app.tap('My code');
+  for (const name of ['Aye', 'Bo']) await (await account(name)).befriend(pair.owner);
+  await app.sees('Just connected', 'Aye, Bo');
+  await app.tap('Back');
   app.line.fail();
+  await app.enter(CODE_FIELD, task.shareUrl);
+  await expect(app.item('rice')).toBeVisible();
+  await app.tap('Back');
   await app.tap('My code');
   await expect(app.page.getByRole('img', { name: 'QR code' })).toBeVisible();
   await expect(app.button('Reset needs a connection')).toBeDisabled();
@@ -190,5 +262,5 @@ test('on plain HTTP, sharing, pasting and scanning each have a way that works', 
   await app.sees('No camera here');
   await app.field(CODE_FIELD).press('ControlOrMeta+V');
   await app.tap('Use this code');
-  await app.sees('Su Su → You', '1/1 items');
+  await app.sees('1/1 items');
 });

@@ -1,21 +1,31 @@
 import { randomUUID } from 'node:crypto';
 
-import { screen } from '@testing-library/react-native/pure';
+import { screen, waitFor } from '@testing-library/react-native/pure';
+import Constants from 'expo-constants';
+import { Platform } from 'react-native';
+
+import { appLink } from '@/lib/device/app-links';
 
 import { device } from '../support/device';
-import { find, launch, openLink, tap, type } from '../support/screens';
-import { pair, PASSWORD, SERVER, signUp } from '../support/server';
+import { find, launch, openLink, returnToApp, tap, type } from '../support/screens';
+import { forward, pair, PASSWORD, SERVER, signUp } from '../support/server';
 
 async function createAccount(name) {
-  await tap('Create account', 'radio');
   await type('Email', `${randomUUID()}@example.org`);
   await type('Password', PASSWORD);
   await tap('Create account');
+  if (!name) return;
   await type('Display name', name);
   await tap('Continue');
 }
 
+async function invitationFrom(owner, origin = 'errand:/') {
+  const { url } = await owner.send('POST', `/tasks/${(await owner.create()).id}/invitation`, {});
+  return url.replace(SERVER, origin);
+}
+
 async function signIn({ user }) {
+  await tap('Sign in', 'radio');
   await type('Email', user.email);
   await type('Password', PASSWORD);
   await tap('Sign in');
@@ -38,8 +48,37 @@ describe('the first start', () => {
     expect(JSON.parse(device.storage.get('errand/server'))).toBe(SERVER);
   });
 
+  test('on iOS, explains its rules for a home network, and tries again once allowed', async () => {
+    const onIos = (words) => (Platform.OS === 'ios' ? words : /^No Errand server answered/);
+    device.network = async () => null;
+    launch({ server: null });
+    await type('Server address', 'nas.lan:3000');
+    await tap('Continue');
+    await screen.findByText(onIos(/only over HTTPS/));
+    await type('Server address', 'nas.local:3000');
+    expect(screen.queryByRole('alert')).toBeNull();
+    await tap('Continue');
+    await screen.findByText(onIos(/Allow Errand to use the local network/));
+
+    device.network = (request) =>
+      forward({ ...request, url: request.url.replace(/^\w+:\/\/nas.local:3000/, SERVER) });
+    if (Platform.OS === 'ios') await waitFor(() => (returnToApp(), screen.getByLabelText('Email')));
+    else await tap('Continue');
+    await find('button', 'Sign in');
+  });
+
+  test('an invitation pasted as the address names the server, and is followed', async () => {
+    const link = await invitationFrom(await signUp('Ann'), SERVER);
+    launch({ server: null });
+    await type('Server address', `Can you get these? ${link}`);
+    await tap('Continue');
+    await createAccount('Dad');
+    await find('button', 'Connect with Ann');
+  });
+
   test('signing up leads to an empty dashboard, with the token only in the secure store', async () => {
     launch();
+    await tap('Create account', 'radio');
     await createAccount('Aye');
     await screen.findByText('No tasks yet');
     for (const status of ['Open', 'Submitted', 'Paid', 'Closed'])
@@ -82,6 +121,21 @@ describe.each(['https://errand.example.org', 'errand:/'])('a link to %s', (origi
     await find('heading', 'Dashboard');
   });
 
+  test('as an invitation, takes a newcomer from Create account to the list', async () => {
+    launch({ link: await invitationFrom(await signUp('Ann'), origin) });
+    await createAccount('Dad');
+    await tap('Connect with Ann');
+    await tap('Take this task');
+    await find('checkbox', 'Rice');
+  });
+
+  test('as an invitation, reaches the running app', async () => {
+    launch({ as: await signUp('Dad') });
+    await screen.findByText('No tasks yet');
+    openLink(await invitationFrom(await signUp('Ann'), origin));
+    await find('heading', 'Ann has a list for you');
+  });
+
   test('reaches the running app, where a friend can take the task', async () => {
     const { owner, buyer } = await pair();
     const task = await owner.create();
@@ -99,6 +153,7 @@ test("a newcomer's task link outlasts signing up, and opens once they are connec
   const task = await owner.create();
   launch({ link: `https://errand.example.org/t/${task.shareToken}` });
   await screen.findByText(/^Someone shared a task with you/);
+  await tap('Create account', 'radio');
   await createAccount('Cho');
   await screen.findByText('Not available');
   openLink(`errand://f/${owner.user.friendCode}`);
@@ -119,4 +174,83 @@ test('a link that arrives on Sign-in opens after it', async () => {
 test('another app cannot open any other screen', async () => {
   launch({ as: await signUp('Aye'), link: 'errand://task/new' });
   await find('heading', 'Dashboard');
+});
+
+test('expo-linking builds links in the scheme of the app', () => {
+  const link = { kind: 'task', token: 'T', invitation: 'I' };
+  Object.assign(Constants, { executionEnvironment: 'bare', expoConfig: { scheme: 'errand' } });
+  expect(appLink(link)).toBe('errand://t/T?i=I');
+  expect(appLink({ kind: 'friend', token: 'C' })).toBe('errand://f/C');
+});
+
+describe('links that wait for a sign-in', () => {
+  test("are all followed, a friend's first", async () => {
+    const [owner, user] = await Promise.all([signUp('Aye'), signUp('Bo')]);
+    launch({ link: (await owner.create()).shareUrl });
+    await screen.findByText(/^Someone shared a task with you/);
+    openLink(owner.user.friendUrl);
+    await signIn(user);
+    await tap('Connect');
+    await find('button', 'Take this task');
+    await waitFor(() => expect(device.storage.has('errand/start-link')).toBe(false));
+  });
+
+  const DAY = 86_400_000;
+  test.each([
+    ['open as release 0.1.0 stored them', (route) => route, 'Connect with Aye?'],
+    [
+      'last six days',
+      (route) => ({ routes: [route], keptAt: Date.now() - 6 * DAY }),
+      'Connect with Aye?',
+    ],
+    [
+      'are gone after eight',
+      (route) => ({ routes: [route], keptAt: Date.now() - 8 * DAY }),
+      'Dashboard',
+    ],
+  ])('%s', async (_name, stored, heading) => {
+    const [inviter, user] = await Promise.all([signUp('Aye'), signUp('Bo')]);
+    device.storage.set(
+      'errand/start-link',
+      JSON.stringify(stored(`/f/${inviter.user.friendCode}`)),
+    );
+    launch();
+    await signIn(user);
+    await find('heading', heading);
+  });
+
+  test('are not left to the next person by someone who signs out of Profile setup', async () => {
+    launch({ link: await invitationFrom(await signUp('Ann')) });
+    await createAccount();
+    await tap('Sign out');
+    await signIn(await signUp('Bo'));
+    await screen.findByText('No tasks yet');
+    expect(screen.queryByText('Ann has a list for you')).toBeNull();
+  });
+});
+
+describe('a link that was not available, as release 0.1.0 stored it,', () => {
+  async function awaitTaskOf(owner) {
+    const user = await signUp('Bo');
+    const key = `errand/accounts/${user.id}/awaited-links/task`;
+    device.storage.set(key, JSON.stringify((await owner.create()).shareToken));
+    return user;
+  }
+
+  test('opens on connecting with its sender', async () => {
+    const owner = await signUp('Aye');
+    launch({ as: await awaitTaskOf(owner), link: owner.user.friendUrl });
+    await tap('Connect');
+    await find('button', 'Take this task');
+  });
+
+  test('does not open on connecting with someone else', async () => {
+    const [owner, other] = await Promise.all([signUp('Aye'), signUp('Cho')]);
+    const user = await awaitTaskOf(owner);
+    await owner.send('POST', '/friends/connect', { friendCode: user.user.friendCode });
+    launch({ as: user, link: other.user.friendUrl });
+    await tap('Connect');
+    await find('heading', 'Friends');
+    expect([...device.storage.keys()].join()).not.toContain('awaited-links');
+  });
 });

@@ -1,11 +1,16 @@
 import { act, screen, waitFor } from '@testing-library/react-native/pure';
+import { CameraView } from 'expo-camera';
 import CameraManager from 'expo-camera/build/ExpoCameraManager';
 import ExpoHaptics from 'expo-haptics/src/ExpoHaptics';
-import { Linking } from 'react-native';
+import { Linking, Platform } from 'react-native';
 
 import { device } from '../support/device';
 import { find, launch, nativeViews, returnToApp, tap } from '../support/screens';
 import { forward, pair, signUp } from '../support/server';
+
+jest.mock('expo-image-picker', () => ({
+  launchImageLibraryAsync: async () => ({ assets: [{ uri: 'file:///code.png' }] }),
+}));
 
 function setPermission(granted) {
   CameraManager.requestCameraPermissionsAsync.mockResolvedValue({ granted });
@@ -68,4 +73,19 @@ test('a denied camera is explained, Settings opens, and the camera starts on ret
   returnToApp();
   await find('button', 'Turn the torch on');
   expect(cameras()[0].props.barcodeScannerSettings).toEqual({ barcodeTypes: ['qr'] });
+});
+
+test('a picture that cannot be scanned is not said to hold no code', async () => {
+  CameraManager.scanFromURLAsync = jest.fn().mockRejectedValue(new Error('Unreadable'));
+  await openScanner(await signUp('Aye'));
+  CameraView.isModernBarcodeScannerAvailable = false;
+  await tap('From a picture');
+  await screen.findByText(
+    Platform.OS === 'android' ? /needs Google’s Play Store/ : /could not be read/,
+  );
+
+  CameraView.isModernBarcodeScannerAvailable = true;
+  CameraManager.scanFromURLAsync.mockResolvedValue([]);
+  await tap('From a picture');
+  await screen.findByText('No QR code was found in that picture.');
 });

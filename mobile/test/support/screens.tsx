@@ -7,6 +7,7 @@ import {
   render,
   screen,
 } from '@testing-library/react-native/pure';
+import { requireNativeModule } from 'expo';
 import { AppState, Linking, ScrollView } from 'react-native';
 
 import { endSession } from '@/lib/account/session';
@@ -63,7 +64,7 @@ export function launch({ as = null, link = null, server = SERVER } = {}) {
     device.storage.set('errand/user', JSON.stringify(as.user));
     device.keychain.set('errand.token', as.token);
   }
-  Linking.getInitialURL.mockResolvedValue(link);
+  requireNativeModule('ExpoLinking').getLinkingURL.mockReturnValueOnce(link);
   render(<Root />);
 }
 

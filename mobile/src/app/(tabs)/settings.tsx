@@ -1,7 +1,9 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { PushSwitch } from '@/components/notifications/push-switch';
 import { AccountActions } from '@/components/settings/account-actions';
+import { DeviceLog } from '@/components/settings/device-log';
 import { Preferences } from '@/components/settings/preferences';
 import { TabScreen } from '@/components/shell/screen';
 
@@ -10,7 +12,9 @@ export default function SettingsRoute(): ReactNode {
   return (
     <TabScreen title={t('tabs.settings')} marginNote={t('settings.marginNote')}>
       <Preferences />
+      <PushSwitch />
       <AccountActions />
+      <DeviceLog />
     </TabScreen>
   );
 }

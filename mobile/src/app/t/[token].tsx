@@ -4,6 +4,6 @@ import type { ReactNode } from 'react';
 import { TaskLink } from '@/components/sharing/task-link';
 
 export default function TaskLinkRoute(): ReactNode {
-  const { token } = useLocalSearchParams<{ token: string }>();
-  return <TaskLink key={token} token={token} />;
+  const { token, i: invitation } = useLocalSearchParams<{ token: string; i?: string }>();
+  return <TaskLink key={`${token} ${invitation}`} link={{ kind: 'task', token, invitation }} />;
 }

@@ -1,67 +1,63 @@
-import type { PhoneRequest } from '@errand/core';
+import { phoneRequestInput } from '@errand/core';
 import { useMutation } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { accountsApi } from '@/lib/api/accounts';
-import { failedWith, fieldsOf } from '@/lib/api/failure';
-import { useFormat } from '@/lib/format';
-import { beginSession } from '@/lib/session/lifecycle';
+import { call } from '@/lib/api/client';
+import { fieldsOf, validated } from '@/lib/api/failure';
+import { standingError } from '@/lib/standing-error';
 
 import { Button } from '../kit/button';
-import { Callout, FailureNotice } from '../kit/callout';
+import { Callout } from '../kit/callout';
 import { TextField } from '../kit/text-field';
+import { CodeForm } from './code-form';
+import { CODE_LIFETIME_MS, type SentCode } from './sent-code';
+import { SignInFailure } from './sign-in-failure';
 
-function CodeStep({ sent, onRestart }: { sent: PhoneRequest; onRestart: () => void }): ReactNode {
-  const { t } = useTranslation();
-  const format = useFormat();
-  const [code, setCode] = useState('');
-  const verify = useMutation({
-    mutationFn: async () => beginSession(await accountsApi.verifyCode(sent.phone, code)),
+async function requestCode(input: { phone: string }): Promise<SentCode> {
+  const body = validated(phoneRequestInput, input);
+  const { phone, delivery, confirmed, expiresInSeconds } = await call('POST /auth/phone/request', {
+    body,
   });
-  const wrong = failedWith(verify.error, 'wrong_credentials');
-  const problem = wrong ? t('auth.wrongCode') : fieldsOf(verify.error).code && t('auth.notACode');
-  return (
-    <>
-      <Callout
-        tone="blue"
-        message={t(`auth.codeSent.${sent.delivery}`, { phone: format.digits(sent.phone) })}
-      />
-      <TextField
-        label={t('auth.code')}
-        value={code}
-        onChangeText={setCode}
-        onSubmitEditing={() => verify.mutate()}
-        fault={problem ? { message: problem } : undefined}
-        inputMode="numeric"
-        autoComplete="one-time-code"
-        autoFocus
-      />
-      <FailureNotice error={wrong ? null : verify.error} />
-      <Button label={t('auth.signIn')} busy={verify.isPending} onPress={verify.mutate} />
-      <Button look="quiet" label={t('auth.newCode')} onPress={onRestart} />
-    </>
-  );
+  const expiresAt = Date.now() + expiresInSeconds * 1000;
+  return { phone, delivery: delivery === 'sms' && !confirmed ? 'slow' : delivery, expiresAt };
 }
 
-export function PhoneForm(): ReactNode {
+interface PhoneFormProps {
+  sent: SentCode | null;
+  onSent: (sent: SentCode | null) => void;
+  /** The server has said that it sends no text messages. */
+  hasNoSms: boolean;
+}
+
+export function PhoneForm({ sent, onSent, hasNoSms }: PhoneFormProps): ReactNode {
   const { t } = useTranslation();
-  const [phone, setPhone] = useState('');
-  const request = useMutation({ mutationFn: () => accountsApi.requestCode(phone) });
-  if (request.data) return <CodeStep sent={request.data} onRestart={request.reset} />;
+  const [phone, setPhone] = useState(sent?.phone ?? '');
+  const request = useMutation({ mutationFn: requestCode, onSuccess: (result) => onSent(result) });
+  if (sent) return <CodeForm sent={sent} onRestart={() => onSent(null)} />;
+
+  const submit = (): void => void (request.isPending || request.mutate({ phone }));
+  const error = standingError(request, { phone });
+  const fault = fieldsOf(error).phone;
+  // An earlier code still works, and a request whose reply was lost may have sent one.
+  const mayHaveCode = !fault && (error !== null || request.isSuccess);
+  const enterCode = (): void =>
+    onSent({ phone, delivery: 'unknown', expiresAt: Date.now() + CODE_LIFETIME_MS });
   return (
     <>
+      {hasNoSms && <Callout tone="blue" message={t('auth.noSms')} />}
       <TextField
         label={t('auth.phone')}
         value={phone}
         onChangeText={setPhone}
-        onSubmitEditing={() => request.mutate()}
-        fault={fieldsOf(request.error).phone && { message: t('auth.notAPhone') }}
+        onSubmitEditing={submit}
+        fault={fault && { message: t('auth.notAPhone') }}
         inputMode="tel"
         autoComplete="tel"
       />
-      <FailureNotice error={request.error} />
-      <Button label={t('auth.sendCode')} busy={request.isPending} onPress={request.mutate} />
+      <SignInFailure error={error} />
+      <Button label={t('auth.sendCode')} busy={request.isPending} onPress={submit} />
+      {mayHaveCode && <Button look="quiet" label={t('auth.haveCode')} onPress={enterCode} />}
     </>
   );
 }

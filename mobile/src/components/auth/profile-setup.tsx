@@ -3,9 +3,12 @@ import { useMutation } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { setLanguage, updateProfile } from '@/lib/account/profile';
+import { signOut } from '@/lib/account/session';
 import { fieldsOf } from '@/lib/api/failure';
 import { useLanguage } from '@/lib/format';
-import { setLanguage, signOut, updateProfile } from '@/lib/session/lifecycle';
+import { standingError } from '@/lib/standing-error';
+import { forgetLinks } from '@/lib/start-path';
 import { colors } from '@/theme';
 
 import { Button, TextButton } from '../kit/button';
@@ -18,29 +21,31 @@ export function ProfileSetup({ user }: { user: User }): ReactNode {
   const language = useLanguage();
   const [displayName, setDisplayName] = useState('');
   const [currency, setCurrency] = useState(user.currency);
-  const save = useMutation({
-    mutationFn: () => updateProfile({ displayName, language, currency }),
-  });
+  const save = useMutation({ mutationFn: updateProfile });
+  const values = { displayName, language, currency };
+  const submit = (): void => save.mutate(values);
+  const error = standingError(save, values);
 
   return (
     <Page
       title={t('profile.title')}
       marginNote={t('profile.marginNote')}
-      footer={<Button label={t('common.continue')} busy={save.isPending} onPress={save.mutate} />}
+      footer={<Button label={t('common.continue')} busy={save.isPending} onPress={submit} />}
     >
       <NameField
         value={displayName}
         onChange={setDisplayName}
-        onSubmit={save.mutate}
-        fault={fieldsOf(save.error).displayName}
+        onSubmit={submit}
+        autoFocus
+        fault={fieldsOf(error).displayName}
       />
       <LanguageField onChange={(next) => void setLanguage(next)} />
       <CurrencyField value={currency} onChange={setCurrency} />
-      <FailureNotice error={save.error} />
+      <FailureNotice error={error} />
       <TextButton
         color={colors.muted}
         label={t('settings.signOut')}
-        onPress={() => void signOut()}
+        onPress={() => void forgetLinks().then(signOut)}
       />
     </Page>
   );

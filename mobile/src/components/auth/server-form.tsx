@@ -1,31 +1,34 @@
 import { useMutation } from '@tanstack/react-query';
-import { useState, type ReactNode } from 'react';
+import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { accountsApi } from '@/lib/api/accounts';
-import { setServer } from '@/lib/session/lifecycle';
-import { originsFor } from '@/lib/session/server-address';
+import { onWake } from '@/lib/device/wake-signals';
 
 import { AppText } from '../kit/app-text';
 import { Button } from '../kit/button';
+import { FailureNotice } from '../kit/callout';
 import { TextField } from '../kit/text-field';
+import { findServer } from './find-server';
 import { WelcomePage } from './welcome-page';
-
-async function adoptServer(typed: string): Promise<'saved' | 'notAnAddress' | 'notFound'> {
-  const origins = originsFor(typed);
-  for (const origin of origins) {
-    if (await accountsApi.isErrandServer(origin)) {
-      await setServer(origin);
-      return 'saved';
-    }
-  }
-  return origins.length > 0 ? 'notFound' : 'notAnAddress';
-}
 
 export function ServerForm(): ReactNode {
   const { t } = useTranslation();
   const [address, setAddress] = useState('');
-  const { mutate, data: outcome, isPending } = useMutation({ mutationFn: adoptServer });
+  const {
+    mutate,
+    data,
+    variables: tried,
+    error,
+    isPending,
+  } = useMutation({ mutationFn: findServer });
+  const problem = tried === address ? data : null;
+
+  // The app becomes active again once iOS's question is answered, there or in Settings.
+  useEffect(
+    () => (problem === 'localNetwork' ? onWake(() => mutate(address)) : undefined),
+    [address, mutate, problem],
+  );
+
   return (
     <WelcomePage>
       <AppText>{t('server.intro')}</AppText>
@@ -35,11 +38,12 @@ export function ServerForm(): ReactNode {
         value={address}
         onChangeText={setAddress}
         onSubmitEditing={() => mutate(address)}
-        fault={outcome && outcome !== 'saved' ? { message: t(`server.${outcome}`) } : undefined}
+        fault={problem ? { message: t(`server.${problem}`) } : undefined}
         inputMode="url"
         autoCapitalize="none"
         autoCorrect={false}
       />
+      <FailureNotice error={error} />
       <Button label={t('common.continue')} busy={isPending} onPress={() => mutate(address)} />
     </WelcomePage>
   );

@@ -2,18 +2,20 @@ import { useQuery } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { accountsApi } from '@/lib/api/accounts';
+import { setServer } from '@/lib/account/session';
+import { call } from '@/lib/api/client';
 import { builtInServer } from '@/lib/device/host';
 import { keys } from '@/lib/server-data/keys';
-import { setServer } from '@/lib/session/lifecycle';
 import { useSession } from '@/lib/session/store';
+import { invites, useWaitingLinks } from '@/lib/start-path';
 import { colors } from '@/theme';
 
 import { AppText } from '../kit/app-text';
 import { TextButton } from '../kit/button';
 import { Callout } from '../kit/callout';
-import { EmailForm } from './email-form';
+import { EmailForm, type Mode } from './email-form';
 import { PhoneForm } from './phone-form';
+import { useSentCode } from './sent-code';
 import { WelcomePage } from './welcome-page';
 
 type Method = 'email' | 'phone';
@@ -21,26 +23,57 @@ type Method = 'email' | 'phone';
 export function SignIn({ serverUrl }: { serverUrl: string }): ReactNode {
   const { t } = useTranslation();
   const expired = useSession((session) => session.expired);
-  const health = useQuery({ queryKey: keys.health(serverUrl), queryFn: accountsApi.health });
-  const [picked, pick] = useState<Method>();
-  const method = picked ?? (health.data?.sms ? 'phone' : 'email');
+  const accountDeleted = useSession((session) => session.accountDeleted);
+  const health = useQuery({
+    queryKey: keys.health(serverUrl),
+    queryFn: () => call('GET /health'),
+  }).data;
+  const [sent, setSent] = useSentCode();
+  const isNewcomer = useWaitingLinks().some(invites) && !expired;
+
+  // What the user has chosen, or started on, is not swapped by a late answer or link.
+  const [chosenMethod, setMethod] = useState<Method>();
+  const [chosenMode, setMode] = useState<Mode>();
+  const method = chosenMethod ?? (sent || health?.sms ? 'phone' : 'email');
   const other = method === 'email' ? 'phone' : 'email';
+
+  function changeServer(): void {
+    setSent(null);
+    void setServer(null);
+  }
 
   return (
     <WelcomePage>
-      {expired ? (
-        <Callout tone="amber" message={t('auth.expired')} />
+      {expired || accountDeleted ? (
+        <Callout tone="amber" message={t(expired ? 'auth.expired' : 'auth.accountDeleted')} />
       ) : (
         <AppText color={colors.muted}>{t('auth.intro')}</AppText>
       )}
-      {/* Once the user is typing, a late answer about SMS must not swap the form. */}
-      {method === 'email' ? <EmailForm onStart={() => pick('email')} /> : <PhoneForm />}
-      <TextButton label={t(`auth.use.${other}`)} onPress={() => pick(other)} />
+      {sent === undefined ? null : method === 'email' ? (
+        <EmailForm
+          mode={chosenMode ?? (isNewcomer ? 'signUp' : 'signIn')}
+          onChoose={(mode) => {
+            setMethod('email');
+            setMode(mode);
+          }}
+          isByInvitation={health?.signups === 'invite'}
+        />
+      ) : (
+        <PhoneForm
+          sent={sent}
+          onSent={(next) => {
+            setMethod('phone');
+            setSent(next);
+          }}
+          hasNoSms={health?.sms === false}
+        />
+      )}
+      <TextButton label={t(`auth.use.${other}`)} onPress={() => setMethod(other)} />
       {builtInServer() === null && (
         <TextButton
           color={colors.muted}
           label={t('server.change', { host: new URL(serverUrl).host })}
-          onPress={() => void setServer(null)}
+          onPress={changeServer}
         />
       )}
     </WelcomePage>

@@ -1,11 +1,10 @@
-import { parseLink } from '@errand/core';
 import Link2 from 'lucide-react-native/icons/link-2';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { setLanguage } from '@/lib/account/profile';
 import { useLanguage } from '@/lib/format';
-import { setLanguage } from '@/lib/session/lifecycle';
-import { useStartPath } from '@/lib/start-path';
+import { useWaitingLinks } from '@/lib/start-path';
 
 import { Callout } from '../kit/callout';
 import { Chip } from '../kit/choices';
@@ -16,7 +15,7 @@ import { OpenInApp } from '../sharing/open-in-app';
 export function WelcomePage({ children }: { children: ReactNode }): ReactNode {
   const { t } = useTranslation();
   const other = useLanguage() === 'en' ? 'my' : 'en';
-  const link = parseLink(useStartPath((start) => start.path));
+  const link = useWaitingLinks().at(-1);
   return (
     <Page
       title="Errand"
@@ -24,12 +23,14 @@ export function WelcomePage({ children }: { children: ReactNode }): ReactNode {
       after={<Chip label={LANGUAGE_NAMES[other]} onPress={() => void setLanguage(other)} />}
     >
       {link && (
-        <>
-          <Callout tone="blue" icon={Link2} message={t(`auth.linkWaiting.${link.kind}`)} />
-          <OpenInApp link={link} />
-        </>
+        <Callout
+          tone="blue"
+          icon={Link2}
+          message={t(`auth.linkWaiting.${link.invitation ? 'invitation' : link.kind}`)}
+        />
       )}
       {children}
+      {link && <OpenInApp link={link} />}
     </Page>
   );
 }

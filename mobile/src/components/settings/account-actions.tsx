@@ -1,66 +1,38 @@
 import { useQuery } from '@tanstack/react-query';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import LogOut from 'lucide-react-native/icons/log-out';
+import MonitorSmartphone from 'lucide-react-native/icons/monitor-smartphone';
 import Trash from 'lucide-react-native/icons/trash';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { accountsApi } from '@/lib/api/accounts';
-import { fieldsOf } from '@/lib/api/failure';
-import { queries } from '@/lib/server-data/queries';
-import { deleteAccount } from '@/lib/session/lifecycle';
+import { deleteAccount } from '@/lib/account/session';
+import { call } from '@/lib/api/client';
+import { keys } from '@/lib/server-data/keys';
 import { useAccountName, useMe } from '@/lib/session/use-me';
-import { showToast } from '@/lib/toasts';
 
 import { AppText } from '../kit/app-text';
 import { Button } from '../kit/button';
 import { Callout, FailureNotice } from '../kit/callout';
-import { PasswordField } from '../kit/password-field';
 import { Section } from '../kit/section';
 import { Awaiting } from '../kit/states';
 import { TextField } from '../kit/text-field';
 import { showSheet } from '../shell/sheets';
 import { useSheetMutation } from '../shell/use-sheet-mutation';
-import { askToSignOut } from './sign-out';
+import { PasswordForm } from './password-form';
+import { askToSignOut, askToSignOutOthers } from './sign-out';
 
 const DELETE_WORD = 'DELETE';
-
-function PasswordForm({ close }: { close: () => void }): ReactNode {
-  const { t } = useTranslation();
-  const [current, setCurrent] = useState('');
-  const [next, setNext] = useState('');
-  const change = useSheetMutation(async () => {
-    await accountsApi.changePassword(current, next);
-    close();
-    showToast({ message: t('settings.passwordChanged') });
-  });
-  const faults = fieldsOf(change.error);
-  return (
-    <>
-      <PasswordField
-        label={t('settings.currentPassword')}
-        value={current}
-        onChangeText={setCurrent}
-        fault={faults.current}
-      />
-      <PasswordField
-        isNew
-        label={t('settings.newPassword')}
-        value={next}
-        onChangeText={setNext}
-        onSubmitEditing={() => change.mutate()}
-        fault={faults.next}
-      />
-      <FailureNotice error={change.error} />
-      <Button label={t('common.save')} busy={change.isPending} onPress={change.mutate} />
-    </>
-  );
-}
 
 function DeleteAccountForm(): ReactNode {
   const { t } = useTranslation();
   const [typed, setTyped] = useState('');
-  const unsettled = useQuery(queries.unsettled);
+  const unsettled = useQuery({
+    queryKey: keys.unsettled,
+    queryFn: () => call('GET /me/unsettled'),
+    gcTime: 0,
+    staleTime: 0,
+  });
   const erase = useSheetMutation(deleteAccount);
   if (!unsettled.data) return <Awaiting query={unsettled} heights={[64, 50, 50]} />;
   const { count } = unsettled.data;
@@ -104,6 +76,12 @@ export function AccountActions(): ReactNode {
           }
         />
       )}
+      <Button
+        look="secondary"
+        icon={MonitorSmartphone}
+        label={t('settings.signOutOthers')}
+        onPress={() => void askToSignOutOthers()}
+      />
       <Button
         look="secondary"
         icon={LogOut}

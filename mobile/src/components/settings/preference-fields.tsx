@@ -19,9 +19,10 @@ interface NameFieldProps {
   onChange: (name: string) => void;
   onSubmit: () => void;
   fault?: FieldCode;
+  autoFocus?: boolean;
 }
 
-export function NameField({ value, onChange, onSubmit, fault }: NameFieldProps): ReactNode {
+export function NameField({ value, onChange, onSubmit, ...field }: NameFieldProps): ReactNode {
   const { t } = useTranslation();
   return (
     <TextField
@@ -30,7 +31,7 @@ export function NameField({ value, onChange, onSubmit, fault }: NameFieldProps):
       value={value}
       onChangeText={onChange}
       onSubmitEditing={() => onSubmit()}
-      fault={fault}
+      {...field}
       limit={LIMITS.displayName}
       autoComplete="name"
       autoCapitalize="words"

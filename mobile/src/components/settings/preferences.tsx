@@ -1,12 +1,12 @@
-import type { ProfileInput } from '@errand/core';
 import { useMutation } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { chooseLanguage, updateProfile } from '@/lib/account/profile';
 import { fieldsOf } from '@/lib/api/failure';
-import { refreshOverviews } from '@/lib/server-data/task-cache';
-import { setLanguage, updateProfile } from '@/lib/session/lifecycle';
+import { refreshOverviews } from '@/lib/server-data/query-client';
 import { useMe } from '@/lib/session/use-me';
+import { standingError } from '@/lib/standing-error';
 import { showToast } from '@/lib/toasts';
 
 import { Button } from '../kit/button';
@@ -18,7 +18,7 @@ export function Preferences(): ReactNode {
   const me = useMe();
   const [typedName, setTypedName] = useState<string | null>(null);
   const save = useMutation({
-    mutationFn: (changes: ProfileInput) => updateProfile(changes),
+    mutationFn: updateProfile,
     onSuccess(_nothing, changes) {
       showToast({ message: t('settings.saved') });
       if (changes.displayName === undefined) return;
@@ -27,6 +27,7 @@ export function Preferences(): ReactNode {
     },
   });
   const displayName = typedName ?? me.displayName ?? '';
+  const error = save.variables?.currency ? save.error : standingError(save, { displayName });
 
   return (
     <>
@@ -34,7 +35,7 @@ export function Preferences(): ReactNode {
         value={displayName}
         onChange={setTypedName}
         onSubmit={() => save.mutate({ displayName })}
-        fault={fieldsOf(save.error).displayName}
+        fault={fieldsOf(error).displayName}
       />
       {displayName !== me.displayName && (
         <Button
@@ -43,18 +44,12 @@ export function Preferences(): ReactNode {
           onPress={() => save.mutate({ displayName })}
         />
       )}
-      <LanguageField
-        onChange={(language) => {
-          void setLanguage(language);
-          // Offline, the server is told on reconnecting.
-          updateProfile({ language }).catch(() => undefined);
-        }}
-      />
+      <LanguageField onChange={(language) => void chooseLanguage(language)} />
       <CurrencyField
         value={(save.isPending && save.variables.currency) || me.currency}
         onChange={(currency) => save.mutate({ currency })}
       />
-      <FailureNotice error={save.error} />
+      <FailureNotice error={error} />
     </>
   );
 }

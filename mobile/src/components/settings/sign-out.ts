@@ -1,16 +1,47 @@
+import { refreshUser } from '@/lib/account/profile';
+import { signOut } from '@/lib/account/session';
+import { call } from '@/lib/api/client';
 import { t } from '@/lib/i18n';
-import { signOut } from '@/lib/session/lifecycle';
-import { pendingOps } from '@/lib/session/records';
+import { logAs } from '@/lib/log';
+import { droppedOps } from '@/lib/outbox/not-saved';
+import { waitingCount } from '@/lib/outbox/ops';
+import { useSession } from '@/lib/session/store';
+import { showToast } from '@/lib/toasts';
 
 import { confirm } from '../shell/dialogs';
 
 export async function askToSignOut(): Promise<void> {
-  const count = Object.keys(pendingOps.use.getState()).length;
+  const count = waitingCount();
+  const losses = [
+    count > 0 && t('settings.signOutUnsent', { count }),
+    Object.keys(droppedOps.all()).length > 0 && t('settings.signOutNotSaved'),
+  ].filter(Boolean);
   const agreed = await confirm({
     title: t('settings.signOutTitle'),
-    message: count > 0 ? t('settings.signOutUnsent', { count }) : t('settings.signOutMessage'),
+    message: losses.join(' ') || t('settings.signOutMessage'),
     confirmLabel: t('settings.signOut'),
-    danger: count > 0,
+    danger: losses.length > 0,
   });
   if (agreed) await signOut();
+}
+
+/** Ending the other sessions also turns push off, which the user must hear and Settings show. */
+export function reportOthersSignedOut(message: string): void {
+  const hadPush = Boolean(useSession.getState().user?.pushUrl);
+  showToast({
+    message: hadPush ? `${message} ${t('settings.pushRetired')}` : message,
+    stays: hadPush,
+  });
+  refreshUser().catch(logAs('refreshing the profile'));
+}
+
+export async function askToSignOutOthers(): Promise<void> {
+  const done = await confirm({
+    title: t('settings.signOutOthers'),
+    message: t('settings.signOutOthersMessage'),
+    confirmLabel: t('settings.signOutOthersConfirm'),
+    danger: true,
+    run: () => call('POST /me/sign-out-others'),
+  });
+  if (done) reportOthersSignedOut(t('settings.othersSignedOut'));
 }

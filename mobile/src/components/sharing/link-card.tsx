@@ -1,5 +1,5 @@
+import { parseLink } from '@errand/core';
 import Copy from 'lucide-react-native/icons/copy';
-import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import Share2 from 'lucide-react-native/icons/share-2';
 import Wifi from 'lucide-react-native/icons/wifi';
 import type { ReactNode } from 'react';
@@ -7,43 +7,41 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
 
-import { useOffline } from '@/lib/api/client';
+import { appLink } from '@/lib/device/app-links';
 import { reachOf } from '@/lib/session/server-address';
-import { copyText } from '@/lib/sharing/send-message';
-import { showToast } from '@/lib/toasts';
+import { copyText, sendMessage } from '@/lib/sharing/send-message';
 import { colors, radius, space } from '@/theme';
 
 import { AppText, Caption } from '../kit/app-text';
-import { Button, ButtonRow, inButtonRow } from '../kit/button';
+import { Button, ButtonRow, inButtonRow, TextButton } from '../kit/button';
 import { Callout } from '../kit/callout';
 import { Card } from '../kit/card';
 import { layout } from '../kit/layout';
-import { confirm } from '../shell/dialogs';
 
-const LARGEST_CODE = 264;
+const LARGEST_CODE = 248;
 const MARGINS = 64;
 /** Four modules of the smallest code that a link makes. */
 const QUIET_SHARE = 4 / 37;
 
 interface LinkCardProps {
-  url: string;
+  url: string | undefined;
+  /** Stands in the code's place while there is no link. */
+  whyNoLink?: string;
   title: string;
   caption: string;
-  onShare: () => void;
 }
 
-/** A link as a QR code and as text, with Copy and Share. */
-export function LinkCard({ url, title, caption, onShare }: LinkCardProps): ReactNode {
+/** A link as a QR code. */
+export function LinkCard({ url, whyNoLink, title, caption }: LinkCardProps): ReactNode {
   const { t } = useTranslation();
   const side = Math.min(useWindowDimensions().width - MARGINS, LARGEST_CODE);
   const quiet = Math.round(side * QUIET_SHARE);
-  const reach = reachOf(url);
   return (
-    <>
-      <Card style={layout.centered}>
-        <AppText variant="note" color={colors.coral} centered>
-          {t('share.holdUp')}
-        </AppText>
+    <Card>
+      <AppText variant="scribble" color={colors.coral} centered>
+        {t(url ? 'share.holdUp' : 'share.notYet')}
+      </AppText>
+      {url ? (
         <View
           accessible
           role="img"
@@ -57,69 +55,86 @@ export function LinkCard({ url, title, caption, onShare }: LinkCardProps): React
             backgroundColor={colors.codePaper}
           />
         </View>
-        <View>
-          <AppText variant="strong" centered>
-            {title}
+      ) : (
+        <View style={[layout.outlined, styles.gap, { width: side, minHeight: side }]}>
+          <AppText variant="control" color={colors.muted} centered aria-live="polite">
+            {whyNoLink}
           </AppText>
-          <Caption centered selectable>
-            {caption}
-          </Caption>
         </View>
-      </Card>
-      <View style={[layout.control, styles.link]}>
-        <Caption selectable style={layout.fill}>
-          {url}
+      )}
+      <View>
+        <AppText variant="strong" centered>
+          {title}
+        </AppText>
+        <Caption centered selectable>
+          {caption}
         </Caption>
       </View>
-      <ButtonRow>
-        <Button
-          look="secondary"
-          icon={Copy}
-          label={t('share.copy')}
-          onPress={() => void copyText(url, t('share.linkCopied'))}
-          style={inButtonRow}
-        />
-        <Button icon={Share2} label={t('detail.share')} onPress={onShare} style={inButtonRow} />
-      </ButtonRow>
+    </Card>
+  );
+}
+
+interface LinkButtonsProps {
+  url: string | undefined;
+  /** The sentence that Share puts before the link. */
+  message: string;
+  /** Another button on the screen is the main one. */
+  minor?: boolean;
+}
+
+export function LinkButtons({ url, message, minor }: LinkButtonsProps): ReactNode {
+  const { t } = useTranslation();
+  if (!url)
+    return (
+      <Button label={t('share.send')} blockedBy={t('share.noLink')} onPress={() => undefined} />
+    );
+  return (
+    <ButtonRow>
+      <Button
+        look="secondary"
+        icon={Copy}
+        label={t('share.copy')}
+        onPress={() => void copyText(url, t('share.linkCopied'))}
+        style={inButtonRow}
+      />
+      <Button
+        look={minor ? 'secondary' : 'primary'}
+        icon={Share2}
+        label={t('share.send')}
+        onPress={() => void sendMessage(`${message}\n${url}`)}
+        style={inButtonRow}
+      />
+    </ButtonRow>
+  );
+}
+
+/** Where the link works, its text for copying by hand, and its form for the installed app. */
+export function LinkDetails({ url }: { url: string }): ReactNode {
+  const { t } = useTranslation();
+  const reach = reachOf(url);
+  const link = parseLink(url);
+  return (
+    <>
       {reach !== 'anywhere' && (
         <Callout tone="amber" icon={Wifi} message={t(`share.reach.${reach}`)} />
       )}
+      <View>
+        <Caption centered selectable>
+          {url}
+        </Caption>
+        {link && (
+          <TextButton
+            color={colors.muted}
+            label={t('share.copyAppLink')}
+            onPress={() => void copyText(appLink(link), t('share.linkCopied'))}
+          />
+        )}
+      </View>
     </>
   );
 }
 
-export function ResetButton({
-  kind,
-  run,
-}: {
-  kind: 'task' | 'friend';
-  run: () => Promise<unknown>;
-}): ReactNode {
-  const { t } = useTranslation();
-  const offline = useOffline();
-  const label = t(`share.reset.${kind}`);
-  async function ask(): Promise<void> {
-    const done = await confirm({
-      title: label,
-      message: t(`share.resetWarning.${kind}`),
-      confirmLabel: t('share.resetConfirm'),
-      danger: true,
-      run,
-    });
-    if (done) showToast({ message: t('share.resetDone') });
-  }
-  return (
-    <Button
-      look="quiet"
-      icon={RotateCcw}
-      label={label}
-      blockedBy={offline && t('share.resetOffline')}
-      onPress={() => void ask()}
-    />
-  );
-}
-
 const styles = StyleSheet.create({
-  paper: { borderRadius: radius.md, backgroundColor: colors.codePaper },
-  link: { paddingVertical: space.sm },
+  paper: { alignSelf: 'center', borderRadius: radius.md, backgroundColor: colors.codePaper },
+  gap: { alignSelf: 'center', justifyContent: 'center', padding: space.lg, borderStyle: 'dashed' },
 });

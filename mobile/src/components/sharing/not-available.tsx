@@ -1,3 +1,4 @@
+import { linkPath } from '@errand/core';
 import { router } from 'expo-router';
 import Lock from 'lucide-react-native/icons/lock';
 import ScanLine from 'lucide-react-native/icons/scan-line';
@@ -5,9 +6,9 @@ import Send from 'lucide-react-native/icons/send';
 import { useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { awaitedLinks } from '@/lib/session/records';
 import { useAccountName, useMe } from '@/lib/session/use-me';
-import { sendFriendLink } from '@/lib/sharing/send-message';
+import { awaitLink } from '@/lib/sharing/connect';
+import { sendMessage } from '@/lib/sharing/send-message';
 
 import { Caption } from '../kit/app-text';
 import { Button, TextButton } from '../kit/button';
@@ -16,7 +17,7 @@ import { askToSignOut } from '../settings/sign-out';
 import { StackScreen } from '../shell/screen';
 import { CodeEntry } from './code-entry';
 import { OpenInApp } from './open-in-app';
-import { replaceWithTaskLink, useCodeReader } from './use-code-reader';
+import { useCodeReader } from './use-code-reader';
 
 /** The same for a stranger and for a link that does not exist, so it gives nothing away. */
 export function NotAvailable({
@@ -29,20 +30,21 @@ export function NotAvailable({
   const { t } = useTranslation();
   const me = useMe();
   const account = useAccountName();
-  const reader = useCodeReader((arrival) => {
-    if (arrival === 'connected' || arrival.token === token) recheck();
-    else replaceWithTaskLink(arrival.token);
+  const reader = useCodeReader((link) => {
+    if (link && (link.token !== token || link.invitation)) router.replace(linkPath(link));
+    else recheck();
   });
   // The user may go back to the chat and connect through the sender's link instead.
-  useEffect(() => void awaitedLinks.put('task', token), [token]);
+  useEffect(() => void awaitLink(token), [token]);
 
   return (
     <StackScreen title={t('link.title')}>
-      <EmptyState icon={Lock} title={t('link.notAvailable')} message={t('link.onlyFriends')} />
+      <EmptyState icon={Lock} title={t('link.notAvailable')} message={t('link.whyNot')} />
+      <Caption centered>{t('link.connectFirst')}</Caption>
       <Button
         icon={Send}
         label={t('link.sendMyCode')}
-        onPress={() => void sendFriendLink(me.friendUrl)}
+        onPress={() => void sendMessage(`${t('share.messages.friend')}\n${me.friendUrl}`)}
       />
       <Button
         look="secondary"

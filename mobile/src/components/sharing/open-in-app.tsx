@@ -4,22 +4,21 @@ import Smartphone from 'lucide-react-native/icons/smartphone';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { installedAppUrl } from '@/lib/device/host';
+import { appLink, canHandOver } from '@/lib/device/app-links';
 
 import { Button } from '../kit/button';
 
 /** Shown only by a phone's browser. */
 export function OpenInApp({ link }: { link: Link }): ReactNode {
   const { t } = useTranslation();
-  const url = installedAppUrl(link);
+  if (!canHandOver) return null;
   return (
-    url && (
-      <Button
-        look="quiet"
-        icon={Smartphone}
-        label={t('link.openInApp')}
-        onPress={() => void openURL(url)}
-      />
-    )
+    <Button
+      small
+      look="quiet"
+      icon={Smartphone}
+      label={t('link.openInApp')}
+      onPress={() => void openURL(appLink(link))}
+    />
   );
 }

@@ -1,3 +1,4 @@
+import { linkPath } from '@errand/core';
 import { router } from 'expo-router';
 import Image from 'lucide-react-native/icons/image';
 import QrCode from 'lucide-react-native/icons/qr-code';
@@ -5,6 +6,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { scanPicture } from '@/lib/device/camera';
+import { logAs } from '@/lib/log';
 import { goBack } from '@/lib/navigation';
 import { showToast } from '@/lib/toasts';
 
@@ -12,21 +14,24 @@ import { Button, ButtonRow, inButtonRow } from '../kit/button';
 import { Callout } from '../kit/callout';
 import { StackScreen } from '../shell/screen';
 import { CodeEntry } from './code-entry';
-import { replaceWithTaskLink, useCodeReader } from './use-code-reader';
+import { useCodeReader } from './use-code-reader';
 import { Viewfinder } from './viewfinder';
 
-/** `fromLink`: the screen below is a link's, which opens its task by itself. */
+/** `fromLink`: the screen below is a link's, which a task's code takes over. */
 export function Scanner({ fromLink }: { fromLink?: string }): ReactNode {
   const { t } = useTranslation();
-  const reader = useCodeReader((arrival) => {
-    if (arrival === 'connected' || arrival.token === fromLink) goBack();
-    else replaceWithTaskLink(arrival.token);
+  const reader = useCodeReader((link) => {
+    if (!link) goBack();
+    else if (fromLink) router.dismissTo(linkPath(link));
+    else router.replace(linkPath(link));
   });
 
   async function readPicture(): Promise<void> {
-    const codes = await scanPicture().catch(() => []);
-    if (codes?.length === 0) showToast({ message: t('scanner.noCodeInPicture'), tone: 'red' });
-    else if (codes) await reader.read(codes.join('\n'));
+    const codes = await scanPicture().catch(logAs('scanning a picture'));
+    if (codes === null) return;
+    if (Array.isArray(codes) && codes.length > 0) return reader.read(codes.join('\n'));
+    const problem = Array.isArray(codes) ? 'noCode' : (codes ?? 'unreadable');
+    showToast({ message: t(`scanner.picture.${problem}`), tone: 'red' });
   }
 
   const otherWays = (

@@ -1,62 +1,77 @@
-import type { TaskPreview as Preview } from '@errand/core';
+import { groupBySection, type TaskPreview as Preview } from '@errand/core';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { useOffline } from '@/lib/api/client';
-import { goBack } from '@/lib/navigation';
-import { colors, space } from '@/theme';
+import { useFormat } from '@/lib/format';
+import { categoryColors, colors, space } from '@/theme';
 
+import { SectionHeading } from '../detail/checklist';
 import { AppText, Caption } from '../kit/app-text';
-import { Button, ButtonRow, inButtonRow } from '../kit/button';
-import { FailureNotice } from '../kit/callout';
-import { Card, groupRow, placeOf, rowPadding } from '../kit/card';
+import { Card, groupRow, placeOf, rowPadding, type Place } from '../kit/card';
 import { layout } from '../kit/layout';
 import { LongList } from '../kit/long-list';
 import { Section } from '../kit/section';
 import { StackScreen } from '../shell/screen';
-import { CategoryBadge } from '../tasks/category-badge';
-import { ItemWords } from '../tasks/item-words';
+import { CategoryIcon } from '../tasks/category-icon';
 import { StatusChip } from '../tasks/status-chip';
 import { WithDueDate } from '../tasks/task-row';
+import { OfferBar, type Acceptance } from './offer';
 import { OpenInApp } from './open-in-app';
+
+type Item = Preview['items'][number];
+type Entry = Item | { heading: string | null };
+
+function withHeadings(items: Item[]): Entry[] {
+  return groupBySection(items).flatMap((group, index): Entry[] =>
+    group.section === null && index === 0
+      ? group.items
+      : [{ heading: group.section }, ...group.items],
+  );
+}
+
+function Row({ item, ...place }: Place & { item: Item }): ReactNode {
+  const quantity = useFormat().quantity(item);
+  return (
+    <View style={[groupRow(place), rowPadding]}>
+      <View style={layout.fill}>
+        <AppText variant="strong">
+          {item.name}
+          {quantity ? (
+            <AppText
+              variant="control"
+              bold
+              color={categoryColors.grocery}
+            >{`  ${quantity}`}</AppText>
+          ) : null}
+        </AppText>
+        {item.note ? <Caption>{item.note}</Caption> : null}
+      </View>
+    </View>
+  );
+}
 
 interface TaskPreviewProps {
   preview: Preview;
   token: string;
-  take: { mutate: () => void; isPending: boolean; error: unknown };
+  take: Acceptance;
 }
 
 export function TaskPreview({ preview, token, take }: TaskPreviewProps): ReactNode {
   const { t } = useTranslation();
-  const offline = useOffline();
   const { title, category, dueDate, note, items } = preview;
   const name = preview.owner.displayName;
 
-  const footer = (
-    <>
-      <FailureNotice error={take.error} />
-      <ButtonRow>
-        <Button look="secondary" label={t('link.notNow')} onPress={goBack} style={inButtonRow} />
-        <Button
-          label={t('link.take')}
-          blockedBy={offline && t('sync.needsConnection')}
-          busy={take.isPending}
-          onPress={take.mutate}
-          style={inButtonRow}
-        />
-      </ButtonRow>
-    </>
-  );
+  const entries = withHeadings(items);
 
   const above = (
     <View style={[layout.stack, styles.above]}>
       <Card>
-        <AppText variant="note" color={colors.coral}>
+        <AppText variant="scribble" color={colors.coral}>
           {t('link.lookingForBuyer', { name })}
         </AppText>
         <View style={layout.row}>
-          <CategoryBadge category={category} />
+          <CategoryIcon category={category} />
           <View style={layout.fill}>
             <AppText variant="strong">{title}</AppText>
             <WithDueDate lead={t(`categories.${category}`)} task={{ dueDate, status: 'open' }} />
@@ -70,14 +85,21 @@ export function TaskPreview({ preview, token, take }: TaskPreviewProps): ReactNo
   );
 
   return (
-    <StackScreen title={t('link.title')} footer={footer} scrollsItself>
+    <StackScreen
+      title={t('link.title')}
+      footer={<OfferBar label={t('link.take')} accept={take} />}
+      scrollsItself
+    >
       <LongList
-        data={items}
-        renderItem={({ item, index }) => (
-          <View style={[groupRow(placeOf(index, items.length)), rowPadding]}>
-            <ItemWords item={item} />
-          </View>
-        )}
+        data={entries}
+        getItemType={(entry) => ('heading' in entry ? 'heading' : 'item')}
+        renderItem={({ item: entry, index }) =>
+          'heading' in entry ? (
+            <SectionHeading section={entry.heading} first={index === 0} />
+          ) : (
+            <Row item={entry} {...placeOf(index, entries.length)} />
+          )
+        }
         ListHeaderComponent={above}
         ListFooterComponent={
           <View style={[layout.stack, styles.below]}>

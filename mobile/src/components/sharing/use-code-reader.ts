@@ -1,21 +1,14 @@
-import { linkPath } from '@errand/core';
+import type { Link } from '@errand/core';
 import { useMutation } from '@tanstack/react-query';
-import { router } from 'expo-router';
 import { useTranslation } from 'react-i18next';
 
 import { describeFailure } from '@/lib/api/failure';
 import { useMe } from '@/lib/session/use-me';
-import { connectWith, readCode, type CodeProblem } from '@/lib/sharing/read-code';
+import { connectByCode } from '@/lib/sharing/connect';
+import { readCode, type CodeProblem } from '@/lib/sharing/read-code';
 import { showToast } from '@/lib/toasts';
 
 import { confirm } from '../shell/dialogs';
-
-/** Where the user goes next: to a task's link, or onward after making a friend. */
-export type Arrival = { token: string } | 'connected';
-
-export function replaceWithTaskLink(token: string): void {
-  router.replace(linkPath({ kind: 'task', token }));
-}
 
 export interface CodeReader {
   /** Resolves once the code has been dealt with, its sheet included. */
@@ -25,7 +18,8 @@ export interface CodeReader {
   clear(): void;
 }
 
-export function useCodeReader(onArrive: (arrival: Arrival) => void): CodeReader {
+/** `onArrive` gets the task link to open, or null after a new friend who opens none. */
+export function useCodeReader(onArrive: (link: Link | null) => void): CodeReader {
   const { t } = useTranslation();
   const me = useMe();
 
@@ -34,22 +28,21 @@ export function useCodeReader(onArrive: (arrival: Arrival) => void): CodeReader 
       const found = await readCode(text, me);
       if (found.kind === 'problem') return found.problem;
       if (found.kind === 'task') {
-        onArrive(found);
+        onArrive(found.link);
         return null;
       }
       const name = found.person.displayName;
-      let arrival: Arrival = 'connected';
+      let opened: Link | null = null;
       const connected = await confirm({
         title: t('friends.connectTitle', { name }),
         message: t('friends.connectMessage'),
         confirmLabel: t('friends.connect'),
         async run() {
-          const token = await connectWith(found.code);
-          if (token) arrival = { token };
+          opened = await connectByCode(found.code, found.person);
         },
       });
       if (connected) {
-        onArrive(arrival);
+        onArrive(opened);
         showToast({ message: t('friends.connected', { name }) });
       }
       return null;

@@ -77,7 +77,7 @@ export function Viewfinder({ reader }: { reader: CodeReader }): ReactNode {
     );
   return (
     <>
-      <AppText variant="note" color={colors.coral} centered>
+      <AppText variant="scribble" color={colors.coral} centered>
         {t('scanner.aim')}
       </AppText>
       <View style={[layout.outlined, layout.centered, styles.window]}>

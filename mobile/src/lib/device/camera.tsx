@@ -1,8 +1,9 @@
 import { Camera, CameraView, scanFromURLAsync } from 'expo-camera';
 import { launchImageLibraryAsync } from 'expo-image-picker';
 import { useEffect, useState, type ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { Platform, StyleSheet } from 'react-native';
 
+import { logAs, logError } from '../log';
 import { cameraSupport } from './camera-support';
 import { onWake } from './wake-signals';
 
@@ -17,8 +18,13 @@ export function useCameraAccess(): CameraAccess {
       const [{ granted }] = await Promise.all([permission, cameraSupport.prepareDecoder()]);
       setAccess(granted ? 'granted' : 'denied');
     };
-    adopt(Camera.requestCameraPermissionsAsync()).catch(() => setAccess('absent'));
-    return onWake(() => void adopt(Camera.getCameraPermissionsAsync()).catch(() => undefined));
+    adopt(Camera.requestCameraPermissionsAsync()).catch((error: unknown) => {
+      logError('asking for the camera', error);
+      setAccess('absent');
+    });
+    return onWake(
+      () => void adopt(Camera.getCameraPermissionsAsync()).catch(logAs('checking the camera')),
+    );
   }, []);
   return access;
 }
@@ -44,7 +50,11 @@ export function QrCamera({ torch, onCode }: QrCameraProps): ReactNode {
 }
 
 /** The codes in a picture that the user picks, or null if they pick none. */
-export async function scanPicture(): Promise<string[] | null> {
+export async function scanPicture(): Promise<string[] | 'needsPlayStore' | null> {
+  // On Android this flag and `scanFromURLAsync` make the same check for the Play Store. The live
+  // camera makes none.
+  if (Platform.OS === 'android' && !CameraView.isModernBarcodeScannerAvailable)
+    return 'needsPlayStore';
   const picture = (await launchImageLibraryAsync({ mediaTypes: 'images' })).assets?.[0];
   if (!picture) return null;
   await cameraSupport.prepareDecoder();

@@ -2,17 +2,27 @@ export const sharing = {
   share: {
     title: 'Share task',
     holdUp: 'hold this up to their camera',
+    notYet: 'not quite yet',
+    unsent: 'This task is waiting to be sent. Its link appears here by itself once it has gone.',
+    noLink: 'No link to share yet',
     qrCode: 'QR code',
     copy: 'Copy',
+    send: 'Share',
+    asText: 'Share list as text',
+    copyAppLink: 'Copy a link for the installed app',
     linkCopied: 'Link copied',
     messageCopied: 'Message copied. Paste it into a chat.',
     copyFailed: 'Copying is not allowed here. Select the link and copy it by hand.',
-    addFriendLink: 'Send my friend link too',
-    addFriendLinkHint: 'For someone who is not your friend here yet.',
+    notMyFriend: 'They are not my friend yet',
+    inviteSomeone: 'Invite someone new',
+    justConnected: 'Just connected',
     audience: {
       friends: 'Any of your friends can open this and take the task. No one else can see it.',
       pair: 'Only you and {{name}} can open this.',
       onlyYou: 'Only you can open this.',
+      invitation:
+        'The first new person to accept becomes your friend, and can take the task. It lasts 7 days.',
+      nobody: 'You have no friends here yet, so nobody could open this link.',
       code: 'Anyone with this code can become your friend, and then give you tasks.',
     },
     reach: {
@@ -30,12 +40,7 @@ export const sharing = {
     messages: {
       takeable: 'Can you get these for me? “{{title}}” is on Errand:',
       task: 'Here is “{{title}}” on Errand:',
-      connectFirst: 'If we are not friends there yet, connect with me first:',
       friend: 'Connect with me on Errand, so that we can share shopping lists:',
-      assigned: 'Could you buy these for me? I sent you “{{title}}” on Errand:',
-      submitted: 'I have bought “{{title}}”. It came to {{amount}}:',
-      queried: 'I have a question about the total for “{{title}}”: {{reason}}',
-      paid: 'I have paid you {{amount}} for “{{title}}”. Please confirm that it arrived:',
     },
   },
   link: {
@@ -44,10 +49,16 @@ export const sharing = {
     whatTakingMeans: 'You buy these and submit the total. {{name}} pays you back.',
     take: 'Take this task',
     notNow: 'Not now',
+    invitation: 'Invitation',
+    hasList: '{{name}} has a list for you',
+    connectToSee:
+      'Connect to see it. You can then send each other errands, and either of you can end that under Friends.',
+    connectWith: 'Connect with {{name}}',
     justTaken: 'Someone else has just taken this task, or its owner withdrew it.',
     notAvailable: 'Not available',
-    onlyFriends:
-      'Only the sender’s friends can open a task, and only while nobody else has it. If you are not connected yet, connect now and it opens by itself.',
+    whyNot:
+      'Only the sender’s friends can open a task. It may also have been taken, or its link reset. Ask the sender.',
+    connectFirst: 'Not connected yet? Connect now, and a task that is still free opens by itself.',
     sendMyCode: 'Send my code',
     scanTheirCode: 'Scan their code',
     signedInAs: 'Signed in as {{name}} ({{account}})',
@@ -63,7 +74,12 @@ export const sharing = {
     torchOn: 'Turn the torch on',
     torchOff: 'Turn the torch off',
     fromPicture: 'From a picture',
-    noCodeInPicture: 'No QR code was found in that picture.',
+    picture: {
+      noCode: 'No QR code was found in that picture.',
+      unreadable: 'That picture could not be read. Use the camera, or paste the link.',
+      needsPlayStore:
+        'Reading a picture needs Google’s Play Store, which this phone lacks. Use the camera, or paste the link.',
+    },
     typeCode: 'Type or paste a code or link',
     useCode: 'Use this code',
     deniedTitle: 'Errand may not use the camera',
@@ -103,7 +119,7 @@ export const sharing = {
     remove: 'Remove {{name}}',
     removeTitle: 'Remove {{name}}?',
     removeMessage:
-      'Open tasks between you that have no ticks lose their buyer. The others stay, so that the money can be settled. Your friend code changes.',
+      'Open tasks between you that have no ticks and no cash lose their buyer. The others stay, so that the money can be settled. Your friend code changes.',
     removeConfirm: 'Remove',
   },
 } as const;

@@ -14,29 +14,20 @@ export function findLiveInvitation(
   value: string,
   { now, hold = false }: { now: number; hold?: boolean },
 ): Promise<InvitationRow | undefined> {
-  return (
-    db
-      .selectFrom('tasks')
-      .innerJoin('invitations', (join) =>
-        join
-          .onRef('invitations.taskId', '=', 'tasks.id')
-          .onRef('invitations.shareToken', '=', 'tasks.shareToken')
-          .onRef('invitations.assignedVersion', '=', 'tasks.assignedVersion'),
-      )
-      .selectAll('invitations')
-      .where(`invitations.${by}`, '=', value)
-      .where('usedBy', 'is', null)
-      .where('expiresAt', '>', now)
-      // A user who is being deleted has lost their name, and may still have tasks.
-      .where(
-        ({ selectFrom }) =>
-          selectFrom('users').select('displayName').whereRef('users.id', '=', 'tasks.ownerId'),
-        'is not',
-        null,
-      )
-      .$if(hold, (query) => query.forUpdate())
-      .executeTakeFirst()
-  );
+  return db
+    .selectFrom('tasks')
+    .innerJoin('invitations', (join) =>
+      join
+        .onRef('invitations.taskId', '=', 'tasks.id')
+        .onRef('invitations.shareToken', '=', 'tasks.shareToken')
+        .onRef('invitations.assignedVersion', '=', 'tasks.assignedVersion'),
+    )
+    .selectAll('invitations')
+    .where(`invitations.${by}`, '=', value)
+    .where('usedBy', 'is', null)
+    .where('expiresAt', '>', now)
+    .$if(hold, (query) => query.forUpdate())
+    .executeTakeFirst();
 }
 
 async function admitOnce(db: Db, token: string, now: number): Promise<boolean> {
@@ -56,13 +47,4 @@ export async function admitNewcomer(db: Db, typed: string, now: number): Promise
   if (!link) return false;
   if (link.invitation) return admitOnce(db, link.invitation, now);
   return (await findCodeHolder(db, link.token)) !== undefined;
-}
-
-/** A used invitation stays, to answer the person whom it connected. */
-export async function deleteExpiredInvitations(db: Db, now: number): Promise<void> {
-  await db
-    .deleteFrom('invitations')
-    .where('expiresAt', '<', now)
-    .where('usedBy', 'is', null)
-    .execute();
 }

@@ -6,7 +6,7 @@ import { parseLink } from '@errand/core';
 import { circle, Client, signUp, taskAt } from '../../../test/support/client';
 import { serve, shifted } from '../../../test/support/servers';
 import { DAY, MINUTE } from '../../time';
-import { admitNewcomer, deleteExpiredInvitations } from '../friends/invitations';
+import { admitNewcomer } from '../friends/invitations';
 
 const server = await serve();
 const { url } = server;
@@ -99,17 +99,16 @@ for (const [name, end] of Object.entries(ENDINGS)) {
   });
 }
 
-test('it lasts seven days, and a used one still answers its person after the clean-up', async () => {
+test('it lasts seven days, and a used one still answers its person', async () => {
   const [unused, used] = [await invitation(), await invitation()];
   const dad = await signUp(url, 'Dad');
   await dad.post(`${used.path}/accept`);
   assert.equal(await shifted(server, 7 * DAY - MINUTE, () => linkTo(unused.task)), unused.link);
   await shifted(server, 7 * DAY, async () => {
     await assertEnded(stranger, unused);
-    await store.write((db) => deleteExpiredInvitations(db, server.context.now()));
     assert.equal((await dad.get(used.path)).state, 'connected');
+    assert.notEqual(await linkTo(unused.task), unused.link);
   });
-  await assertEnded(stranger, unused);
 });
 
 test('deleting the account that it connected does not free it', async () => {

@@ -1,0 +1,53 @@
+import { linkPath } from '@errand/core';
+import { useState, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { invites, useWaitingLinks } from '@/lib/start-path';
+
+import { TextField } from '../kit/text-field';
+
+export interface Invitation {
+  typed: string;
+  setTyped: (text: string) => void;
+  /** Whether a link that the user opened serves as one. */
+  isInLink: boolean;
+  /** What a new account is asked for with. */
+  value: string | undefined;
+}
+
+export function useInvitation(): Invitation {
+  const [typed, setTyped] = useState('');
+  const link = useWaitingLinks().findLast(invites);
+  return {
+    typed,
+    setTyped,
+    isInLink: link !== undefined,
+    value: typed.trim() || (link && linkPath(link)),
+  };
+}
+
+/** For a server that makes new accounts by invitation only. */
+export function InvitationField({
+  invitation,
+  isRefused,
+  onSubmit,
+}: {
+  invitation: Invitation;
+  isRefused: boolean;
+  onSubmit: () => void;
+}): ReactNode {
+  const { t } = useTranslation();
+  const refusal = t(invitation.value ? 'auth.invitationEnded' : 'auth.invitationNeeded');
+  return (
+    <TextField
+      label={t('auth.invitation')}
+      hint={t('auth.invitationNeeded')}
+      value={invitation.typed}
+      onChangeText={invitation.setTyped}
+      onSubmitEditing={onSubmit}
+      fault={isRefused ? { message: refusal } : undefined}
+      autoCapitalize="none"
+      autoCorrect={false}
+    />
+  );
+}
