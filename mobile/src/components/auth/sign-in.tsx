@@ -29,7 +29,8 @@ export function SignIn({ serverUrl }: { serverUrl: string }): ReactNode {
     queryFn: () => call('GET /health'),
   }).data;
   const [sent, setSent] = useSentCode();
-  const isNewcomer = useWaitingLinks().some(invites) && !expired;
+  const links = useWaitingLinks();
+  const isNewcomer = links.some(invites) && !expired;
 
   // What the user has chosen, or started on, is not swapped by a late answer or link.
   const [chosenMethod, setMethod] = useState<Method>();
@@ -47,7 +48,7 @@ export function SignIn({ serverUrl }: { serverUrl: string }): ReactNode {
       {expired || accountDeleted ? (
         <Callout tone="amber" message={t(expired ? 'auth.expired' : 'auth.accountDeleted')} />
       ) : (
-        <AppText color={colors.muted}>{t('auth.intro')}</AppText>
+        links.length === 0 && <AppText color={colors.muted}>{t('auth.intro')}</AppText>
       )}
       {sent === undefined ? null : method === 'email' ? (
         <EmailForm

@@ -18,7 +18,7 @@ import { Callout } from '../kit/callout';
 import { Card } from '../kit/card';
 import { layout } from '../kit/layout';
 
-const LARGEST_CODE = 248;
+const LARGEST_CODE = 240;
 const MARGINS = 64;
 /** Four modules of the smallest code that a link makes. */
 const QUIET_SHARE = 4 / 37;

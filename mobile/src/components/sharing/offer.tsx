@@ -83,7 +83,7 @@ export function ConnectOffer({
 
 const styles = StyleSheet.create({
   card: { paddingVertical: 28 },
-  icon: { alignSelf: 'center', marginVertical: space.sm },
+  icon: { alignSelf: 'center', marginTop: space.sm, marginBottom: space.xs },
   decline: { flexGrow: 1, maxWidth: '100%' },
   accept: { flexGrow: 3, maxWidth: '100%' },
 });

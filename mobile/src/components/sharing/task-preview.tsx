@@ -14,7 +14,6 @@ import { LongList } from '../kit/long-list';
 import { Section } from '../kit/section';
 import { StackScreen } from '../shell/screen';
 import { CategoryIcon } from '../tasks/category-icon';
-import { StatusChip } from '../tasks/status-chip';
 import { WithDueDate } from '../tasks/task-row';
 import { OfferBar, type Acceptance } from './offer';
 import { OpenInApp } from './open-in-app';
@@ -76,7 +75,6 @@ export function TaskPreview({ preview, token, take }: TaskPreviewProps): ReactNo
             <AppText variant="strong">{title}</AppText>
             <WithDueDate lead={t(`categories.${category}`)} task={{ dueDate, status: 'open' }} />
           </View>
-          <StatusChip status="open" />
         </View>
         {note ? <AppText variant="control">{note}</AppText> : null}
       </Card>

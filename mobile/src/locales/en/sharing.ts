@@ -21,7 +21,7 @@ export const sharing = {
       pair: 'Only you and {{name}} can open this.',
       onlyYou: 'Only you can open this.',
       invitation:
-        'The first new person to accept becomes your friend, and can take the task. It lasts 7 days.',
+        'The first new person to accept becomes your friend, and can take the task. It lasts 7\u00a0days.',
       nobody: 'You have no friends here yet, so nobody could open this link.',
       code: 'Anyone with this code can become your friend, and then give you tasks.',
     },
