@@ -62,3 +62,61 @@ test('two new people run a whole errand by the screens alone', async ({ phone })
     /^Ko Min received 15,000 Ks/,
   );
 });
+
+test.describe('with no network', () => {
+  test.use({ failedRequests: 'allowed' });
+
+  test('an owner writes a task and kills the app; it is sent by itself, and runs to Closed', async ({
+    pair,
+    phone,
+  }) => {
+    const su = await phone(pair.owner, '/', { serviceWorkers: 'allow' });
+    await su.installed();
+    await su.line.quiet();
+    su.line.fail();
+    await su.tap('New task');
+    await su.field('Title').fill('Saturday market');
+    for (const line of ['10 eggs', '5 kg rice']) await su.enter('Add an item', line);
+    await su.tap('Save and share');
+    await su.sees(/link will appear/);
+    await su.page.reload();
+    await su.sees(/link will appear/, 'Offline. 1 change will be sent when you reconnect.');
+
+    su.line.restore();
+    const link = await su
+      .text(/^https?:\S+\/t\/\w+/)
+      .first()
+      .innerText({ timeout: 30_000 });
+    const min = await phone(pair.buyer, link);
+    await min.tap('Take this task');
+    await min.tick('eggs', 'rice');
+    await min.tap(/^Submit total/);
+    await min.field('Total').fill('15000');
+    await min.tapInSheet('Submit 15,000 Ks');
+    await su.tap('Back');
+    await su.tap('Mark paid');
+    await su.tapInSheet('Yes, mark paid');
+    await min.tap('Confirm received');
+    for (const person of [su, min]) await person.sees('All settled. Nothing more to do.');
+  });
+
+  test('an item added as the buyer submits is not lost, and goes into a new task', async ({
+    pair,
+    phone,
+  }) => {
+    const task = await pair.owner.createTask('Market', 'Apples', pair.buyer);
+    const su = await phone(pair.owner, `/task/${task.id}`);
+    await su.line.quiet();
+    su.line.fail();
+    await su.enter('Add an item', '2 l milk');
+    await pair.buyer.submit(task, 900);
+    await su.sees('Waiting to send');
+    su.line.restore();
+    await su.tap(/Not saved/);
+    await su.sees('The total had already been submitted.', 'milk · 2 l');
+    await su.tapInSheet('Put in a new task');
+    await expect(su.field('Title')).toHaveValue('Market');
+    await su.sees('milk');
+    await expect(su.button(/Not saved/)).toHaveCount(0);
+  });
+});

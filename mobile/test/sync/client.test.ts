@@ -57,7 +57,7 @@ test("the log keeps faults through a restart, and nothing of the network's or th
   const { app, buyer, task, wire } = await shopping();
   await app.tap(task, 0);
   await wire.waiting[0].answer(TROUBLE.silence);
-  for (const _try of [1, 2]) {
+  for (let tries = 0; tries < 2; tries++) {
     void app.sendAllOps();
     await idle();
     await wire.waiting[0].answer(TROUBLE.internal);

@@ -99,7 +99,6 @@ test('both sides end equal, and each thing written is applied once or listed as 
       endOnFailure: true,
     },
   );
-  if (process.env.SHOW) process.stdout.write([...seen].join());
   expect([...seen]).toEqual(
     expect.arrayContaining([
       ...['create', 'checked', 'missing', 'priceMinor', 'question', 'answer', 'section'],

@@ -1,14 +1,13 @@
-import { openTask } from '@/lib/navigation';
-import { newId } from '@/lib/new-id';
-import { queueCreate } from '@/lib/outbox/changes';
-import type { LostChanges } from '@/lib/outbox/lost-changes';
-import { toastFailure } from '@/lib/toasts';
+import { openEditorWith } from '@/lib/editor/open-editor';
+import { logAs } from '@/lib/log';
+import { countOf, type LostChanges } from '@/lib/outbox/lost-changes';
+import { droppedOps } from '@/lib/outbox/not-saved';
 
-export function putInNewTask({ title, words, rows }: LostChanges): void {
-  const id = newId();
-  const items = [...rows.added, ...rows.changed].map((row) => ({ ...row, id: newId() }));
-  queueCreate({ id, title, category: 'grocery', ...words, dueDate: null, items }, null).then(
-    () => openTask(id),
-    toastFailure,
-  );
+/** The entry is dismissed only if the draft takes all of it. */
+export function putInNewTask(lost: LostChanges): void {
+  const { title, words, rows, buyer, isWholeTask } = lost;
+  const items = [...rows.added, ...rows.changed];
+  openEditorWith({ title, ...words, items });
+  const isTakenWhole = isWholeTask ? !buyer?.advanceMinor : countOf(lost) === items.length;
+  if (isTakenWhole) droppedOps.remove(lost.keys).catch(logAs('dismissing changes'));
 }

@@ -30,7 +30,7 @@ function needsRetry({ state: { error }, meta }: Query): boolean {
 /** Keeps this device and the server in step until the returned function is called. */
 export function keepInSync(socket: Realtime): () => void {
   /** What may be out of date. A part that has been fetched is not fetched again for another's sake. */
-  const missed = new Set<Part>(PARTS);
+  const missed = new Set<Part>(['tasks']);
   let stopped = false;
   let isSyncing = false;
   let delay = BACK_OFF.firstMs;
@@ -118,7 +118,13 @@ export function keepInSync(socket: Realtime): () => void {
     missed.add('profile');
     void syncNow();
   });
-  socket.on('connect_error', () => socket.active || retryLater());
+  socket.on('connect_error', () => {
+    if (socket.active) return;
+    // The server refused the socket: the session has ended, or has too many.
+    missed.add('profile');
+    delay = BACK_OFF.longestMs;
+    retryLater();
+  });
 
   const subscriptions = [
     // The editor needs the friends with no network, and the tasks need their names.
@@ -133,9 +139,8 @@ export function keepInSync(socket: Realtime): () => void {
     onWake(syncAll),
     onSuspend(writeCopiesNow),
   ];
-  // A socket that connects starts a resync, so the first one is needed only if that takes long.
-  void sendAllOps();
-  retryLater();
+  // The rest follows when the socket connects, since only from then on is nothing missed.
+  void syncNow();
 
   return () => {
     stopped = true;
