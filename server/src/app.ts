@@ -8,9 +8,10 @@ import Fastify, {
 import type { Config } from './config';
 import type { Context } from './context';
 import { codeOf } from './db/store';
+import { proxyTrust, warnOfUntrustedProxy } from './http/address';
 import { serveApi } from './http/api';
 import { sendFailure, sendUnreadable } from './http/failures';
-import { serveWeb } from './http/web';
+import { readableUrl, serveWeb } from './http/web';
 import { MINUTE } from './time';
 
 /** Logs a request by its route's pattern. Fastify would log its URL, which can hold a token. */
@@ -27,7 +28,8 @@ class RouteLog extends LogController {
   }
 }
 
-export function createApp({ LOG_LEVEL, TRUST_PROXY }: Config): FastifyInstance {
+export function createApp(config: Config): FastifyInstance {
+  const { LOG_LEVEL, TRUST_PROXY } = config;
   const app = Fastify({
     logger: {
       level: LOG_LEVEL,
@@ -45,18 +47,17 @@ export function createApp({ LOG_LEVEL, TRUST_PROXY }: Config): FastifyInstance {
     },
     childLoggerFactory: (logger) => logger, // A request writes one line, so it needs no id.
     logController: new RouteLog({ disableRequestLogging: true }),
-    trustProxy:
-      typeof TRUST_PROXY === 'number'
-        ? TRUST_PROXY > 0 && ((_address, hop) => hop < TRUST_PROXY)
-        : TRUST_PROXY,
+    trustProxy: TRUST_PROXY !== 0 && proxyTrust(config),
     bodyLimit: 1024 * 1024,
     requestTimeout: 2 * MINUTE,
     routerOptions: { maxParamLength: 1000 },
+    rewriteUrl: readableUrl,
     return503OnClosing: false,
     frameworkErrors: sendFailure,
     clientErrorHandler: sendUnreadable,
   });
   app.setErrorHandler(sendFailure);
+  if (TRUST_PROXY === 0) warnOfUntrustedProxy(app.server, app.log);
   return app;
 }
 

@@ -1,8 +1,9 @@
 #!/usr/bin/env node
 import { Command } from 'commander';
 
-import { backUp, restore } from './commands/backup';
-import { resetPasswordOf } from './commands/reset-password';
+import { listUsers, resetPasswordOf, signOut } from './commands/accounts';
+import { backUp } from './commands/backup';
+import { restore } from './commands/restore';
 import { serve } from './commands/serve';
 import { readConfig } from './config';
 import { VERSION } from './version';
@@ -46,7 +47,21 @@ program
   .command('restore')
   .description('replace the data with a backup, keeping a copy; stop the server first')
   .argument('<file>')
-  .action((file: string) => restore(readConfig(process.env), file));
+  .option('--keep-sessions', "keep the backup's sessions for accounts that the replaced data lacks")
+  .action((file: string, options: { keepSessions?: boolean }) =>
+    restore(readConfig(process.env), file, options),
+  );
+
+program
+  .command('users')
+  .description('list the accounts')
+  .action(() => listUsers(readConfig(process.env)));
+
+program
+  .command('sign-out')
+  .description("end all of an account's sessions, as after losing a phone")
+  .argument('<email or phone>')
+  .action((login: string) => signOut(readConfig(process.env), login));
 
 program
   .command('reset-password')

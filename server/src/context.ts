@@ -36,6 +36,9 @@ export interface Context {
   publish: (news: News[]) => void;
 }
 
+/** All that a write needs. A command has this much without a server. */
+export type WritingContext = Pick<Context, 'config' | 'store' | 'now' | 'publish'>;
+
 export function read<Result>(
   { store, now, config }: Context,
   me: Caller,
@@ -48,7 +51,7 @@ export function read<Result>(
 }
 
 export async function write<Result>(
-  { store, now, config, publish }: Context,
+  { store, now, config, publish }: WritingContext,
   me: Caller,
   work: (tx: Writing) => Promise<Result>,
   lane?: string,

@@ -9,10 +9,10 @@ import type { Context } from './context';
 import { claimDataDir, openStore } from './db/open';
 import { codeOf } from './db/store';
 import { explain } from './errors';
-import { keepHouse } from './housekeeping';
+import { startHousekeeping } from './housekeeping';
 import { Limiter } from './modules/limits/limiter';
+import { startPush } from './modules/push/publisher';
 import { startRealtime } from './realtime/sockets';
-import { HOUR } from './time';
 
 /** How long requests in flight get to finish when the server stops. */
 const GRACE_MS = 9000;
@@ -65,15 +65,18 @@ export async function startServer(env: Environment): Promise<RunningServer> {
       limiter: new Limiter(store, config.RATE_LIMITS),
       log: app.log,
       now: Date.now,
-      publish: (news) => realtime.publish(news),
+      publish(news) {
+        realtime.publish(news);
+        push.publish(news);
+      },
     };
+    const push = startPush(context);
+    cleanUps.push(push.close);
     await addRoutes(app, context);
     const realtime = await startRealtime(app.server, context);
     cleanUps.push(realtime.close, () => drain(app), realtime.hangUp);
 
-    await keepHouse(context);
-    const housekeeping = setInterval(keepHouse, HOUR, context);
-    cleanUps.push(() => clearInterval(housekeeping));
+    cleanUps.push(startHousekeeping(context));
     const url = await listen(app, config);
     if (!existsSync(config.WEB_DIR)) app.log.warn(`No web app in ${config.WEB_DIR} (WEB_DIR).`);
     return { url, context, close };

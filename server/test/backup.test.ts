@@ -3,6 +3,7 @@ import { readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';
 
+import { attachReceipt } from './support/bulk';
 import { circle, signUp, taskAt } from './support/client';
 import { Load } from './support/load';
 import { errand, spawnServer } from './support/processes';
@@ -49,7 +50,10 @@ test('a backup taken under load is whole, private and one file', async () => {
   assert.equal(statSync(file).mode & 0o077, 0);
 
   const elsewhere = await emptyDatabase();
-  assert.doesNotMatch(await succeed(['restore', file], elsewhere), /replaced/);
+  assert.doesNotMatch(
+    await succeed(['restore', '--keep-sessions', file], elsewhere),
+    /replaced is in/,
+  );
   owner.url = buyer.url = (await serveOn(elsewhere)).url;
   await load.verify(before);
 });
@@ -110,8 +114,8 @@ test(
     await server.close();
     const file = await backedUp(database);
     writeFileSync(join(database.DATA_DIR, 'errand.db'), 'damaged '.repeat(1000));
-    await fail(['serve'], database, /Cannot use the database/);
-    await succeed(['restore', file], database);
+    await fail(['serve'], database, /errand.db is damaged/);
+    await succeed(['restore', '--keep-sessions', file], database);
     assert.equal((await me.on((await serveOn(database)).url).get('/me')).user.id, me.id);
   },
 );
@@ -127,10 +131,13 @@ test('data moves from SQLite to the engine under test and back, row for row', as
   const items = Array.from({ length: 300 }, (_, index) => ({ name: `🛒 ${index}` }));
   for (const status of ['open', 'closed'])
     await taskAt(status, owner, buyer, { items, totalMinor: 10 ** 12 });
+  for (const task of [await taskAt('open', owner, buyer), await taskAt('open', owner, buyer)]) {
+    for (let count = 0; count < 3; count++) await attachReceipt(buyer, task);
+  }
   const expected = { ...(await allRows(first)), instance: null };
 
   for (const [index, place] of places.slice(1).entries()) {
-    await succeed(['restore', await backedUp(places[index])], place);
+    await succeed(['restore', '--keep-sessions', await backedUp(places[index])], place);
     assert.deepEqual({ ...(await allRows(await serveOn(place))), instance: null }, expected);
   }
 });

@@ -19,6 +19,7 @@ import {
   scratchFolder,
   serveOn,
 } from './support/servers';
+import { smsWebhook } from './support/sms';
 import { listen } from './support/sockets';
 
 async function assertOneLine(settings, message) {
@@ -37,6 +38,8 @@ test('--version, and --help with every setting', async () => {
     'backup',
     'restore',
     'reset-password',
+    'users',
+    'sign-out',
     ...Object.keys(readConfig({})),
   ]) {
     assert.ok(stdout.includes(word), word);
@@ -108,6 +111,46 @@ test('reset-password works beside a running server, and closes its sockets', asy
   assert.equal((await errand(['reset-password', 'nobody@example.com'], database)).code, 1);
 });
 
+test('users lists the accounts, and sign-out ends one’s sessions by email or phone', async () => {
+  const [database, hook] = [await emptyDatabase(), await smsWebhook()];
+  const { url } = await serveOn(database, { SMS_WEBHOOK_URL: hook.url });
+  const byEmail = await signUp(url, 'Su\x1b[2J\nSu', 'su@example.com');
+  await signInAgain(byEmail);
+  const byPhone = new Client(url);
+  await byPhone.post('/auth/phone/request', { phone: '09421234567' });
+  await byPhone.enter('/auth/phone/verify', hook.sent[0]);
+
+  const { stdout } = await errand(['users'], database);
+  assert.deepEqual(stdout.replace(/\d{4}-\d\d-\d\d/g, 'YYYY-MM-DD').split('\n'), [
+    'EMAIL OR PHONE  CREATED     LAST SEEN   DEVICES  NAME',
+    'su@example.com  YYYY-MM-DD  YYYY-MM-DD  2        Su\ufffd[2J\ufffdSu',
+    '+959421234567   YYYY-MM-DD  YYYY-MM-DD  1        -',
+    '',
+  ]);
+
+  assert.match((await errand(['sign-out', '၀၉ ၄၂၁ ၂၃၄ ၅၆၇'], database)).stdout, /1 device\./);
+  await byPhone.refused('unauthorized', 'GET', '/me');
+  await byEmail.get('/me');
+  assert.match((await errand(['sign-out', 'SU@example.com'], database)).stdout, /2 devices\./);
+  await byEmail.refused('unauthorized', 'GET', '/me');
+  await signInAgain(byEmail);
+  assert.match((await errand(['sign-out', 'Su'], database)).stderr, /neither an email/);
+  assert.match((await errand(['sign-out', 'no@example.com'], database)).stderr, /No account/);
+});
+
+test('forwarded headers with no TRUST_PROXY are logged once, with the fix', async () => {
+  for (const [TRUST_PROXY, times] of [
+    ['off', 1],
+    ['loopback', 0],
+  ]) {
+    const server = await spawnServer({ DATA_DIR: ':memory:', LOG_LEVEL: 'warn', TRUST_PROXY });
+    const proxied = new Client(server.url, undefined, { 'x-forwarded-for': '192.0.2.1' });
+    for (let count = 0; count < 3; count++) await proxied.get('/health');
+    await server.stop('SIGTERM');
+    assert.equal(server.stderr.split('set TRUST_PROXY=').length - 1, times);
+  }
+});
+
 test('--demo prints two sign-ins, has every status, and leaves the real database alone', async () => {
   const database = await emptyDatabase();
   const { url, stdout } = await spawnServer(database, ['--demo']);
@@ -136,7 +179,7 @@ test('logs are JSON with no secret, and a phone code goes to the console alone',
 
   const visitor = new Client(server.url);
   const sent = await visitor.post('/auth/phone/request', { phone: '09421234567' });
-  assert.deepEqual(sent, { phone: '+959421234567', delivery: 'operator' });
+  assert.deepEqual([sent.phone, sent.delivery], ['+959421234567', 'operator']);
   const [, code] = await eventually(() => /code for \+959421234567: (\d{6})/.exec(server.stdout));
   await visitor.enter('/auth/phone/verify', { phone: sent.phone, code });
   await server.stop('SIGTERM');

@@ -17,7 +17,8 @@ const WAYS_IN = {
     else copyFileSync(join(folder, 'errand.db'), join(DATA_DIR, 'errand.db'));
   },
   async 'as a backup'(folder, database) {
-    assert.equal((await errand(['restore', join(folder, 'errand.db')], database)).code, 0);
+    const args = ['restore', '--keep-sessions', join(folder, 'errand.db')];
+    assert.equal((await errand(args, database)).code, 0);
   },
 };
 

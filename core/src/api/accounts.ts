@@ -27,7 +27,14 @@ const user = z.object({
 });
 const userReply = z.object({ user });
 const session = z.object({ token: text, user });
-const phoneRequest = z.object({ phone: text, delivery: z.enum(['sms', 'operator']) });
+const phoneRequest = z.object({
+  phone: text,
+  delivery: z.enum(['sms', 'operator']),
+  confirmed: z
+    .boolean()
+    .describe('False where the SMS gateway has not answered yet. The code works.'),
+  expiresInSeconds: count,
+});
 
 export const accountRoutes = {
   'POST /auth/signup': {

@@ -7,6 +7,7 @@ import { IN_MEMORY, type Config } from '../config';
 import { explain } from '../errors';
 import { migrate } from './migrate';
 import { openSqlite } from './sqlite';
+import { DatabaseTrouble, sizeOf, troubleIn } from './sqlite-health';
 import { codeOf, type Engine, type Store } from './store';
 
 export function databaseFile({ DATA_DIR }: Config): string {
@@ -27,8 +28,8 @@ export function claimDataDir(config: Config): () => void {
   let lock: Database.Database | undefined;
   try {
     mkdirSync(config.DATA_DIR, { recursive: true, mode: 0o700 });
-    touchPrivate(databaseFile(config));
-    for (const path of [config.DATA_DIR, databaseFile(config)]) accessSync(path, constants.W_OK);
+    const paths = [config.DATA_DIR, databaseFile(config)].filter(existsSync);
+    for (const path of paths) accessSync(path, constants.W_OK);
     lock = new Database(join(config.DATA_DIR, 'errand.lock'), { timeout: 0 });
     lock.exec('pragma journal_mode = memory; begin exclusive');
     return lock.close.bind(lock);
@@ -55,16 +56,37 @@ export function openFile(file: string, place = `the database ${file}`): Promise<
   return migrated(place, async () => openSqlite(file));
 }
 
+async function openLiveFile(file: string): Promise<Store> {
+  if (file === IN_MEMORY) return openFile(file);
+  // SQLite would take what is left of a lost database for a new one, and drop its WAL.
+  const wasUsed = existsSync(file) || sizeOf(`${file}-wal`) > 0;
+  if (wasUsed && sizeOf(file) === 0) throw new DatabaseTrouble(file, 'damaged');
+  try {
+    return await migrated(`the database ${file}`, async () => {
+      touchPrivate(file);
+      return openSqlite(file, { checkFirst: true });
+    });
+  } catch (error) {
+    throw troubleIn(file, error) ?? error;
+  }
+}
+
 export function openStore(config: Config): Promise<Store> {
   const url = config.DATABASE_URL;
-  if (!url) return openFile(databaseFile(config));
+  if (!url) return openLiveFile(databaseFile(config));
   return migrated('the database at DATABASE_URL', async () =>
     (await import('./postgres')).openPostgres(url),
   );
 }
 
 /** For commands that would do nothing useful on a new, empty database. */
-export function openExisting(config: Config): Promise<Store> {
-  if (config.DATABASE_URL || existsSync(databaseFile(config))) return openStore(config);
-  throw new Error(`There is no database in ${config.DATA_DIR}. Set DATA_DIR or DATABASE_URL.`);
+export async function withExisting<Result>(
+  config: Config,
+  use: (store: Store) => Promise<Result>,
+): Promise<Result> {
+  if (!config.DATABASE_URL && !existsSync(databaseFile(config))) {
+    throw new Error(`There is no database in ${config.DATA_DIR}. Set DATA_DIR or DATABASE_URL.`);
+  }
+  const store = await openStore(config);
+  return use(store).finally(store.close);
 }

@@ -85,7 +85,6 @@ export function openPostgres(url: string): Engine {
     db,
     read: (work) => transact(pool, BEGIN_READ, work),
     write: (work, lane) => (lane === undefined ? writeAlone(work) : writeShared(work, lane)),
-    scrub: async () => {}, // Autovacuum reclaims deleted rows.
     close: () => pool.end(),
   };
 }

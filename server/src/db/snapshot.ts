@@ -8,24 +8,31 @@ import { openFile, touchPrivate } from './open';
 import type { Db, Engine, EngineName } from './store';
 import { TABLE_NAMES, type Tables } from './tables';
 
-const ROWS_PER_STEP = 500;
+const USUAL_BATCH = 500;
+/** A receipt is up to a megabyte, and a row of the others up to a whole list's text. */
+const SMALL_BATCHES: { [Table in keyof Tables]?: number } = {
+  receipts: 4,
+  history: 50,
+  searchTexts: 50,
+};
 
 async function* batchesOf(
   db: Db,
   engine: EngineName,
   table: keyof Tables,
 ): AsyncIterable<object[]> {
+  const size = SMALL_BATCHES[table] ?? USUAL_BATCH;
   const all = db.selectFrom(table).selectAll();
   if (engine === 'sqlite') {
     const batch: object[] = [];
     for await (const row of all.stream()) {
-      if (batch.push(row) === ROWS_PER_STEP) yield batch.splice(0);
+      if (batch.push(row) === size) yield batch.splice(0);
     }
     if (batch.length > 0) yield batch;
     return;
   }
   await sql`declare copying no scroll cursor for ${all}`.execute(db);
-  const next = sql<object>`fetch ${sql.lit(ROWS_PER_STEP)} from copying`;
+  const next = sql<object>`fetch ${sql.lit(size)} from copying`;
   for (let step; (step = await next.execute(db)).rows.length > 0;) yield step.rows;
   await sql`close copying`.execute(db);
 }

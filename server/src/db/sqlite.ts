@@ -1,29 +1,19 @@
 import Database from 'better-sqlite3';
 import { Kysely } from 'kysely';
 
-import { groupCommit } from './group-commit';
+import { groupCommit, type Writer } from './group-commit';
 import { EmbeddedDialect } from './sqlite-dialect';
+import { requireUndamaged, watchHealth } from './sqlite-health';
+import { scrubberOf } from './sqlite-scrub';
 import { withStatementCache } from './statement-cache';
 import type { Engine } from './store';
 import type { Tables } from './tables';
 
-/** Rewriting this much holds other requests up for about a second. */
-const LARGEST_REWRITTEN_BYTES = 50_000_000;
-
-// `secure_delete` zeroes deleted rows, but not the odd copy left behind when a row moved to another
-// page, nor the pages in the WAL.
-function scrub(sqlite: Database.Database): void {
-  const size = (pragma: string): number => Number(sqlite.pragma(pragma, { simple: true }));
-  try {
-    if (size('page_count') * size('page_size') <= LARGEST_REWRITTEN_BYTES) sqlite.exec('vacuum');
-  } finally {
-    sqlite.pragma('wal_checkpoint(truncate)');
-  }
-}
-
-export function openSqlite(file: string): Engine {
+/** `checkFirst` reads the whole file, and refuses a damaged one before anything is written to it. */
+export function openSqlite(file: string, { checkFirst = false } = {}): Engine {
   const sqlite = new Database(file);
   try {
+    if (checkFirst) requireUndamaged(sqlite);
     sqlite.exec(`
       pragma journal_mode = wal;
       pragma synchronous = full;
@@ -32,6 +22,7 @@ export function openSqlite(file: string): Engine {
       pragma secure_delete = on;
       pragma temp_store = memory;
       pragma journal_size_limit = 16000000;
+      pragma shrink_memory;
     `);
   } catch (error) {
     sqlite.close();
@@ -39,15 +30,21 @@ export function openSqlite(file: string): Engine {
   }
   const db = new Kysely<Tables>({ dialect: new EmbeddedDialect(withStatementCache(sqlite)) });
   const writer = groupCommit(sqlite);
+  const scrubber = scrubberOf(sqlite);
+  const write: Writer['add'] = (work) =>
+    scrubber.makeWay()?.then(() => writer.add(work)) ?? writer.add(work);
+  const health = watchHealth(sqlite, write);
 
   return {
     name: 'sqlite',
     db,
     // Queries are synchronous, so a piece of work runs to its end before any other can start.
     read: (work) => work(db),
-    write: (work) => writer.add(() => work(db)),
-    scrub: async () => scrub(sqlite),
+    write: (work) => write(() => work(db)).catch(health.failed),
+    scrub: sqlite.memory ? undefined : scrubber.scrub,
+    checkHealth: sqlite.memory ? undefined : health.check,
     async close() {
+      await Promise.all([scrubber.stop(), health.stop()]);
       await writer.drained();
       sqlite.close();
     },

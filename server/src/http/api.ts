@@ -5,6 +5,7 @@ import type { FastifyInstance, FastifyRequest, RouteHandlerMethod, RouteOptions 
 import { read, write, type Context } from '../context';
 import { accountHandlers } from '../modules/accounts/routes';
 import { checklistHandlers } from '../modules/checklist/routes';
+import { deletionHandlers } from '../modules/deletion/routes';
 import { friendHandlers } from '../modules/friends/routes';
 import { notificationHandlers } from '../modules/notifications/routes';
 import { pushHandlers } from '../modules/push/routes';
@@ -31,6 +32,7 @@ function allHandlers(context: Context): Handlers<typeof ROUTES> {
   return {
     ...serverHandlers(context),
     ...accountHandlers(context),
+    ...deletionHandlers(context),
     ...friendHandlers(context),
     ...taskHandlers(),
     ...checklistHandlers(),

@@ -16,7 +16,13 @@ export async function authenticate(
   const token = /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
   const session = await findSession(context, token);
   if (!session) throw await refusalOf(context, token);
-  context.limiter.countCall(session.id);
-  if (session.displayName === null && !access) throw new ApiError('profile_incomplete');
-  request.caller = Object.assign(session, { origin: originOf(request, context.config) });
+  const { userId, displayName, sessionId } = session;
+  context.limiter.countCall(userId);
+  if (displayName === null && !access) throw new ApiError('profile_incomplete');
+  request.caller = {
+    id: userId,
+    displayName,
+    sessionId,
+    origin: originOf(request, context.config),
+  };
 }

@@ -4,11 +4,14 @@ import type { Socket } from 'node:net';
 import { ERROR_STATUS, type ErrorBody } from '@errand/core';
 import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
 
+import { DatabaseTrouble } from '../db/sqlite-health';
 import { isOutage } from '../db/store';
 import { ApiError, invalidInput } from '../errors';
 
 function toApiError(error: FastifyError | ApiError): ApiError {
   if (error instanceof ApiError) return error;
+  if (error instanceof DatabaseTrouble)
+    return new ApiError('unavailable', { reason: error.reason });
   const { statusCode = 500 } = error;
   if (statusCode === 413) return new ApiError('too_large');
   if (statusCode === 403 || statusCode === 404) return new ApiError('not_available');
@@ -17,7 +20,8 @@ function toApiError(error: FastifyError | ApiError): ApiError {
 }
 
 function bodyOf({ code, message, details }: ApiError): ErrorBody {
-  return { error: { code, message, fields: details.fields, reason: details.reason } };
+  const { fields, reason, retryAfterSeconds } = details;
+  return { error: { code, message, fields, reason, retryAfterSeconds } };
 }
 
 /** The one place where a failure becomes an HTTP reply. */

@@ -9,6 +9,7 @@ export function serverHandlers({ store, config }: Context): Handlers<typeof serv
     'GET /openapi.json': async (request) => request.server.swagger(),
 
     async 'GET /health'() {
+      await store.checkHealth?.();
       await store.db.selectFrom('instance').selectAll().execute();
       return {
         name: 'errand',

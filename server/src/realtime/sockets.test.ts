@@ -7,6 +7,7 @@ import { eventually, serve } from '../../test/support/servers';
 import { listen, namesOf, openSocket } from '../../test/support/sockets';
 
 const { url } = await serve();
+const TALLY = { itemCount: 3, missingCount: 0, questionCount: 0, pricedMinor: 0 };
 
 test('a bad token is refused, and a good one connects by either transport', async () => {
   for (const token of ['wrong', undefined, { length: 1 }]) {
@@ -15,6 +16,19 @@ test('a bad token is refused, and a good one connects by either transport', asyn
   }
   const { token } = await signUp(url, 'Me');
   await once(openSocket(url, token, { transports: ['polling'] }), 'connect');
+});
+
+test("a deleted account's token is told so by either transport, and stops trying", async () => {
+  const me = await signUp(url, 'Me');
+  await me.delete('/me');
+  for (const transport of ['polling', 'websocket']) {
+    const socket = openSocket(url, me.token, { transports: [transport] });
+    const [{ message, data }] = await once(socket, 'connect_error');
+    assert.deepEqual(
+      [message, data.reason, socket.active],
+      ['unauthorized', 'account_deleted', false],
+    );
+  }
 });
 
 test('only the owner and the buyer join, and ticks reach the room in order', async () => {
@@ -41,10 +55,13 @@ test('only the owner and the buyer join, and ticks reach the room in order', asy
       checkedBy: buyer.id,
       checkedAt,
       missing: false,
+      priceMinor: null,
+      question: null,
+      answer: null,
       version: index + 2,
     },
   ];
-  const changed = ['task:changed', { taskId: task.id, version: 3, itemCount: 3, checkedCount: 2 }];
+  const changed = ['task:changed', { taskId: task.id, version: 3, ...TALLY, checkedCount: 2 }];
   assert.deepEqual(await joined.drain(), [...items.slice(0, 2).map(tick), changed]);
   assert.deepEqual(await elsewhere.drain(), [changed]);
   assert.deepEqual(await outsider.drain(), []);
@@ -64,7 +81,7 @@ test('a transition reaches both without a join, and a refusal reaches no one', a
   const { version } = await buyer.move(task, { to: 'submitted', totalMinor: 5 });
   const both = [
     ['task:status', { taskId: task.id, status: 'submitted', version }],
-    ['task:changed', { taskId: task.id, version, itemCount: 3, checkedCount: 1 }],
+    ['task:changed', { taskId: task.id, version, ...TALLY, checkedCount: 1 }],
   ];
   assert.deepEqual(await buyers.drain(), both);
   assert.deepEqual(await owners.drain(), [...both, ['notification', (await owner.inbox())[0]]]);
@@ -113,8 +130,8 @@ test('friends hear of a connection, a new name and a deleted account', async () 
   await ear.drain();
   await other.delete('/me');
   const heard = await ear.drain();
-  assert.deepEqual(namesOf(heard), ['task:removed', 'notification', 'friends:changed']);
-  assert.equal(heard[1][1].actor, null);
+  assert.deepEqual(namesOf(heard), ['friends:changed', 'task:removed', 'notification']);
+  assert.equal(heard[2][1].actor, null);
 });
 
 test("ending a session closes its sockets and no other's", async () => {

@@ -1,22 +1,15 @@
 import type { Server as HttpServer } from 'node:http';
 
 import { check, id } from '@errand/core';
-import { Server, type DefaultEventsMap, type Socket } from 'socket.io';
+import { Server } from 'socket.io';
 import { z } from 'zod';
 
 import type { Context } from '../context';
 import { ApiError } from '../errors';
-import {
-  findEndedSessions,
-  findSession,
-  refusalOf,
-  type SignedIn,
-} from '../modules/accounts/sessions';
+import { findEndedSessions } from '../modules/accounts/sessions';
 import { hasTask } from '../modules/tasks/access';
-import { sessionEnded, sessionRoom, taskRoom, userRoom, type News } from './news';
-
-// What clients send is checked here, whatever its declared type.
-type Client = Socket<DefaultEventsMap, DefaultEventsMap, DefaultEventsMap, SignedIn>;
+import { admitSockets, SIGN_IN_TIMEOUT_MS, type Client } from './admission';
+import { sessionEnded, taskRoom, type News } from './news';
 
 /** How soon a socket closes when another program, such as `reset-password`, ended its session. */
 const SESSION_CHECK_MS = 5000;
@@ -30,7 +23,7 @@ export interface Realtime {
 }
 
 function serveRooms({ store, limiter, log }: Context, socket: Client): void {
-  const userId = socket.data.id;
+  const { userId } = socket.data;
 
   async function join(input: unknown): Promise<boolean> {
     const checked = check(roomInput, input);
@@ -65,11 +58,13 @@ function serveRooms({ store, limiter, log }: Context, socket: Client): void {
 export async function startRealtime(http: HttpServer, context: Context): Promise<Realtime> {
   const { config, store, log } = context;
   let open = true;
-  const io = new Server(http, {
+  const io: Server = new Server(http, {
     serveClient: false,
     maxHttpBufferSize: 100_000,
-    allowRequest: (_request, answer) => answer(null, open),
+    connectTimeout: SIGN_IN_TIMEOUT_MS,
+    allowRequest: (request, answer) => answer(null, open && mayBegin(request)),
   });
+  const mayBegin = admitSockets(io, context);
   const clients = (): Client[] => [...io.sockets.sockets.values()];
 
   function deliver(batch: News[]): void {
@@ -95,25 +90,7 @@ export async function startRealtime(http: HttpServer, context: Context): Promise
     );
   }
 
-  io.use(async (socket: Client, next) => {
-    try {
-      const session = await findSession(context, socket.handshake.auth.token);
-      if (!session) {
-        const { code, details } = await refusalOf(context, socket.handshake.auth.token);
-        return next(Object.assign(new Error(code), { data: details }));
-      }
-      context.limiter.countCall(session.id);
-      socket.data = session;
-      next();
-    } catch (err) {
-      // A client that is refused stops trying, and this one should not.
-      if (!(err instanceof ApiError)) log.warn({ err }, 'could not check a socket');
-      socket.conn.close();
-    }
-  });
-
   io.on('connection', (socket: Client) => {
-    void socket.join([userRoom(socket.data.id), sessionRoom(socket.data.sessionId)]);
     serveRooms(context, socket);
     closeEndedSessions([socket]); // It may have ended before the socket was in its room.
   });

@@ -12,13 +12,16 @@ export interface UserRow {
   pushToken: string | null;
   /** Where the user's notifications are published. Null while push is off. */
   pushTopic: string | null;
+  /** The address by which the user turned push on: the base of its links, with no PUBLIC_URL. */
+  pushOrigin: string | null;
   createdAt: number;
-  /** Set on a blanked row, from the account's deletion until its last task has gone. */
+  /** Set from the account's deletion until all that it had has been erased, and this row too. */
   deletedAt: number | null;
 }
 
 export interface AccountTables {
-  instance: { generation: string };
+  /** `unscrubbedSince` is set while an erased account's bytes may still be in the files. */
+  instance: { generation: string; unscrubbedSince: number | null };
   users: UserRow;
   /** `id` is the digest of the token. */
   sessions: { id: string; userId: string; usedAt: number };

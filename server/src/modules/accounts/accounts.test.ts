@@ -3,7 +3,7 @@ import { test } from 'node:test';
 
 import { Client, PASSWORD, signInAgain, signUp } from '../../../test/support/client';
 import { allRows, serve, shifted } from '../../../test/support/servers';
-import { keepHouse } from '../../housekeeping';
+import { pruneExpired } from '../../housekeeping';
 
 const DAY = 86_400_000;
 const server = await serve({ NTFY_URL: 'http://127.0.0.1:9/' });
@@ -122,7 +122,7 @@ test('a session lasts while it is used, and ends after 180 idle days', async () 
   await shifted(server, 181 * DAY, async () => {
     await idle.refused('unauthorized', 'GET', '/me');
     await used.get('/me');
-    await keepHouse(server.context);
+    await pruneExpired(server.context);
   });
   assert.equal((await allRows(server)).sessions.length, 1);
 });

@@ -1,17 +1,20 @@
-import type { Credentials } from '@errand/core';
+import type { Credentials, signupInput } from '@errand/core';
 import { hash, verify } from '@node-rs/argon2';
+import type { z } from 'zod';
 
 import { read, write, type Caller, type Context } from '../../context';
 import type { Db, Store } from '../../db/store';
 import type { UserRow } from '../../db/tables';
 import { ApiError, invalidInput } from '../../errors';
-import type { Charges } from '../limits/limiter';
 import { newPassword } from '../../secrets';
+import type { Charges } from '../limits/rules';
+import { requireAdmission } from './admission';
 import { signOutDevices, startSession, type NewSession } from './sessions';
 import { createUser, findUser, loadMe } from './users';
 
 /** Someone who is not signed in yet. */
 export interface Visitor {
+  /** As `networkOf` gives it. */
   address: string;
 }
 
@@ -20,6 +23,11 @@ async function matches(user: UserRow | undefined, password: string): Promise<boo
   if (user?.passwordHash) return verify(user.passwordHash, password);
   await hash(password); // An unknown email takes as long as a wrong password.
   return false;
+}
+
+/** Guesses are counted against one password, so a new one lifts every lock that they caused. */
+function guessedAt(account: string, user: UserRow | undefined): string {
+  return `${account} ${user?.passwordHash}`;
 }
 
 async function provePassword(
@@ -44,13 +52,15 @@ async function holdPassword(db: Db, { id, passwordHash }: UserRow): Promise<bool
 }
 
 export async function signUp(
-  { store, limiter }: Context,
+  context: Context,
   { address }: Visitor,
-  { email, password }: Credentials,
+  { email, password, invitation }: z.output<typeof signupInput>,
 ): Promise<NewSession> {
+  const { store, limiter } = context;
   await limiter.spend({ signUpsByAddress: address });
   const passwordHash = await hash(password);
   return store.write(async (db) => {
+    await requireAdmission(context, db, invitation);
     if (await findUser(db, 'email', email)) throw new ApiError('email_taken');
     return startSession(db, await createUser(db, { email, passwordHash }));
   });
@@ -62,14 +72,16 @@ export async function logIn(
   { email, password }: Credentials,
 ): Promise<NewSession> {
   const refusal = (): ApiError => new ApiError('wrong_credentials');
+  const claimed = await findUser(context.store.db, 'email', email);
+  const target = guessedAt(email, claimed);
   const user = await provePassword(
     context,
     {
-      failedSignIns: `${email} ${address}`,
-      failedSignInsByEmail: email,
+      failedSignIns: `${target} ${address}`,
+      failedSignInsByEmail: target,
       failedSignInsByAddress: address,
     },
-    { user: await findUser(context.store.db, 'email', email), password, refusal },
+    { user: claimed, password, refusal },
   );
   return context.store.write(async (db) => {
     if (!(await holdPassword(db, user))) throw refusal();
@@ -83,10 +95,11 @@ export async function changePassword(
   { current, next }: { current: string; next: string },
 ): Promise<void> {
   const refusal = (): ApiError => invalidInput({ current: 'wrong_password' });
+  const claimed = await read(context, me, loadMe);
   const user = await provePassword(
     context,
-    { wrongPasswords: me.id },
-    { user: await read(context, me, loadMe), password: current, refusal },
+    { wrongPasswords: guessedAt(me.id, claimed) },
+    { user: claimed, password: current, refusal },
   );
   const passwordHash = await hash(next);
   await write(context, me, async ({ db, news }) => {

@@ -21,7 +21,10 @@ export async function updateProfile(
   { pushToken, ...given }: z.output<typeof profileInput> & { friendCode?: string },
 ): Promise<UserRow> {
   const user = await lockMe(tx);
-  const changes = { ...given, ...(pushToken !== undefined && withPushToken(user, pushToken)) };
+  const changes = {
+    ...given,
+    ...(pushToken !== undefined && withPushToken(user, pushToken, tx.me.origin)),
+  };
   if (Object.keys(changes).length > 0) {
     await tx.db.updateTable('users').set(changes).where('id', '=', user.id).execute();
   }

@@ -6,16 +6,21 @@ import type { Context } from '../../context';
 import type { UserRow } from '../../db/tables';
 import type { Handlers } from '../../http/handlers';
 import { originOf } from '../../http/origin';
-import { countUnsettled, deleteAccount } from './deletion';
+import { networkOf } from '../limits/network';
 import { changePassword, logIn, signUp, type Visitor } from './passwords';
 import { requestCode, verifyCode } from './phone';
 import { resetFriendCode, updateProfile } from './profile';
 import { endSessions, signOutDevices } from './sessions';
 import { loadMe, presentUser } from './users';
 
-export function accountHandlers(context: Context): Handlers<typeof accountRoutes> {
+/** These need the tasks module, which needs this one. */
+export type DeletionRoute = 'GET /me/unsettled' | 'DELETE /me';
+
+export function accountHandlers(
+  context: Context,
+): Handlers<Omit<typeof accountRoutes, DeletionRoute>> {
   const { config } = context;
-  const visitor = (request: FastifyRequest): Visitor => ({ address: request.ip });
+  const visitor = (request: FastifyRequest): Visitor => ({ address: networkOf(request.ip) });
 
   /** Turns the user's row in a service's result into what the API shows of it. */
   async function shown<Result extends { user: UserRow }>(
@@ -35,8 +40,7 @@ export function accountHandlers(context: Context): Handlers<typeof accountRoutes
     'POST /auth/phone/request': (request) =>
       requestCode(context, visitor(request), request.body.phone),
 
-    'POST /auth/phone/verify': (request) =>
-      shown(request, verifyCode(context, visitor(request), request.body)),
+    'POST /auth/phone/verify': (request) => shown(request, verifyCode(context, request.body)),
 
     'POST /auth/logout': (request) =>
       request.write(async ({ db, me, news }) => {
@@ -57,9 +61,5 @@ export function accountHandlers(context: Context): Handlers<typeof accountRoutes
 
     'POST /me/friend-code': async (request) =>
       shown(request, { user: await request.write(resetFriendCode) }),
-
-    'GET /me/unsettled': async (request) => ({ count: await request.read(countUnsettled) }),
-
-    'DELETE /me': (request) => deleteAccount(context, request.caller),
   };
 }

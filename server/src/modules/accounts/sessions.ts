@@ -1,4 +1,4 @@
-import type { Caller, Context } from '../../context';
+import type { Context } from '../../context';
 import { precompiled } from '../../db/precompiled';
 import type { Db } from '../../db/store';
 import type { UserRow } from '../../db/tables';
@@ -12,7 +12,11 @@ import { hasTombstone } from './tombstones';
 export const SESSION_IDLE_LIMIT = 180 * DAY;
 const IDS_PER_QUERY = 500;
 
-export type SignedIn = Omit<Caller, 'origin'>;
+export interface SignedIn {
+  sessionId: string;
+  userId: string;
+  displayName: string | null;
+}
 
 // Asked on every request and never cached, so a sign-out holds at once on every instance.
 const selectSession = precompiled((db, { id }: { id: string }) =>
@@ -20,7 +24,8 @@ const selectSession = precompiled((db, { id }: { id: string }) =>
     .selectFrom('sessions')
     .innerJoin('users', 'users.id', 'sessions.userId')
     .select(['userId', 'displayName', 'usedAt'])
-    .where('sessions.id', '=', id),
+    .where('sessions.id', '=', id)
+    .where('deletedAt', 'is', null),
 );
 
 export async function findSession(context: Context, token: unknown): Promise<SignedIn | null> {
@@ -37,7 +42,7 @@ export async function findSession(context: Context, token: unknown): Promise<Sig
       )
       .catch((err: unknown) => context.log.warn({ err }, 'could not renew a session'));
   }
-  return { id: session.userId, displayName: session.displayName, sessionId };
+  return { userId: session.userId, displayName: session.displayName, sessionId };
 }
 
 /** The refusal of a token for which `findSession` found nothing. */

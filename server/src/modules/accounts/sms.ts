@@ -1,11 +1,15 @@
-import type { PhoneRequest } from '@errand/core';
+import type { FastifyBaseLogger } from 'fastify';
 
-import type { Context } from '../../context';
-import { ApiError } from '../../errors';
+import { codeOf } from '../../db/store';
 
-const WEBHOOK_TIMEOUT_MS = 8000;
+/** `unknown`: the gateway got the request, and did not say what it did with it. */
+export type SmsOutcome = 'sent' | 'failed' | 'unknown';
 
-async function post(address: string, body: object): Promise<void> {
+const WEBHOOK_TIMEOUT_MS = 30_000;
+const GATEWAY_TIMEOUT = 504;
+const CUT_OFF = ['ECONNRESET', 'UND_ERR_SOCKET'];
+
+async function post(address: string, body: object): Promise<Response> {
   const url = new URL(address);
   const headers = new Headers({ 'content-type': 'application/json' });
   // fetch refuses an address with a user name in it.
@@ -18,27 +22,26 @@ async function post(address: string, body: object): Promise<void> {
     method: 'POST',
     headers,
     body: JSON.stringify(body),
-    redirect: 'error',
+    redirect: 'manual',
     signal: AbortSignal.timeout(WEBHOOK_TIMEOUT_MS),
   });
   await response.body?.cancel();
-  if (!response.ok) throw new Error(`It answered ${response.status}.`);
+  return response;
 }
 
-export async function sendCode(
-  { config, log }: Context,
-  phone: string,
-  code: string,
-): Promise<PhoneRequest['delivery']> {
-  if (!config.SMS_WEBHOOK_URL) {
-    console.log(`Sign-in code for ${phone}: ${code}`);
-    return 'operator';
-  }
+export async function sendSms(
+  webhookUrl: string,
+  message: { phone: string; code: string },
+  log: FastifyBaseLogger,
+): Promise<SmsOutcome> {
   try {
-    await post(config.SMS_WEBHOOK_URL, { phone, code });
-    return 'sms';
+    const { ok, status } = await post(webhookUrl, message);
+    if (ok) return 'sent';
+    log.error({ status }, 'the SMS webhook refused a code');
+    return status === GATEWAY_TIMEOUT ? 'unknown' : 'failed';
   } catch (error) {
-    log.error({ err: (error as Error).cause ?? error }, 'the SMS webhook failed');
-    throw new ApiError('sms_failed');
+    const { name, cause = error } = error as Error;
+    log.error({ err: cause }, 'the SMS webhook did not answer');
+    return name === 'TimeoutError' || CUT_OFF.includes(codeOf(cause)) ? 'unknown' : 'failed';
   }
 }

@@ -38,10 +38,10 @@ export function findUser(
   return db.selectFrom('users').selectAll().where(by, '=', value).executeTakeFirst();
 }
 
-/** The caller's row. It is missing if the account was deleted while this request waited. */
+/** The caller's row. The account may have been deleted while this request waited. */
 export async function loadMe({ db, me }: Reading): Promise<UserRow> {
   const user = await findUser(db, 'id', me.id);
-  if (!user) throw new ApiError('unauthorized');
+  if (!user || user.deletedAt) throw new ApiError('unauthorized', { reason: 'account_deleted' });
   return user;
 }
 

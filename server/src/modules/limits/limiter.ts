@@ -1,39 +1,67 @@
 import type { ErrorCode } from '@errand/core';
 import { LRUCache } from 'lru-cache';
 
-import type { Store } from '../../db/store';
+import type { Db, Store } from '../../db/store';
 import { ApiError } from '../../errors';
 import { digest } from '../../secrets';
-import { HOUR, MINUTE } from '../../time';
-
-const CALLS_PER_MINUTE = 1200;
-
-// A household or a whole carrier shares one address, so its limits are the loose ones.
-const QUOTAS = {
-  failedSignIns: { most: 10, per: 15 * MINUTE },
-  failedSignInsByEmail: { most: 100, per: 15 * MINUTE },
-  failedSignInsByAddress: { most: 500, per: 15 * MINUTE },
-  wrongPasswords: { most: 10, per: 15 * MINUTE },
-  signUpsByAddress: { most: 300, per: HOUR },
-  codesByPhone: { most: 5, per: HOUR },
-  codesByAddress: { most: 200, per: HOUR },
-  codesByServer: { most: 500, per: HOUR },
-  unknownLinks: { most: 60, per: 15 * MINUTE },
-  unknownLinksByAddress: { most: 600, per: 15 * MINUTE },
-};
-
-/** Whose allowance of each quota is meant. */
-export type Charges = { [Quota in keyof typeof QUOTAS]?: string };
+import { MINUTE } from '../../time';
+import { networkOf } from './network';
+import { CALLS_PER_MINUTE, RULES, type Charges, type Rule } from './rules';
 
 const MISSES: ErrorCode[] = ['wrong_credentials', 'unknown_code', 'not_available', 'invalid_input'];
 
-function tooMany(waitMs: number): ApiError {
-  return new ApiError('rate_limited', { retryAfterSeconds: Math.max(1, Math.ceil(waitMs / 1000)) });
+interface Count extends Rule {
+  count: number;
+  expiresAt: number;
+}
+
+function tooMany(reason: string | undefined, waitMs: number): ApiError {
+  const retryAfterSeconds = Math.max(1, Math.ceil(waitMs / 1000));
+  return new ApiError('rate_limited', { reason, retryAfterSeconds });
+}
+
+// Keys are digests, so that the table holds no email, phone or address.
+function rulesByKey(charges: Charges): Map<string, Rule> {
+  return new Map(
+    Object.entries(charges).map(([name, subject]) => [
+      digest(`${name} ${subject}`),
+      RULES[name as keyof Charges],
+    ]),
+  );
+}
+
+function findFlood(counts: Count[]): Count | undefined {
+  return counts.find(({ reason, count, most }) => !reason && count >= most);
+}
+
+/** Refuses one more attempt where a count is used up, naming the longest wait. */
+function requireRoom(counts: Count[], now: number): void {
+  const floodEnd = findFlood(counts)?.expiresAt ?? now;
+  const waits = counts.map(({ reason, count, most, mostInFlood = most, expiresAt }) => {
+    if (!reason || count < mostInFlood) return { reason, ms: 0 };
+    return { reason, ms: (count >= most ? expiresAt : Math.min(expiresAt, floodEnd)) - now };
+  });
+  const [longest] = waits.sort((one, other) => other.ms - one.ms);
+  if (longest && longest.ms > 0) throw tooMany(longest.reason, longest.ms);
+}
+
+async function addOne(db: Db, key: string, rule: Rule, now: number): Promise<Count> {
+  await db.deleteFrom('attempts').where('key', '=', key).where('expiresAt', '<=', now).execute();
+  const { count, expiresAt } = await db
+    .insertInto('attempts')
+    .values({ key, count: 1, expiresAt: now + rule.per })
+    .onConflict((conflict) =>
+      conflict.column('key').doUpdateSet((eb) => ({ count: eb('attempts.count', '+', 1) })),
+    )
+    .returning(['count', 'expiresAt'])
+    .executeTakeFirstOrThrow();
+  return { ...rule, count: count - 1, expiresAt };
 }
 
 /** Calls are counted in memory. Guesses and codes are counted in the database, for all instances. */
 export class Limiter {
   private readonly calls = new LRUCache<string, { count: number }>({ max: 10_000, ttl: MINUTE });
+  private floodQueue: Promise<unknown> = Promise.resolve();
 
   constructor(
     private readonly store: Store,
@@ -44,70 +72,72 @@ export class Limiter {
     if (!this.enabled) return;
     const tally = this.calls.get(userId);
     if (!tally) this.calls.set(userId, { count: 1 });
-    else if (++tally.count > CALLS_PER_MINUTE) throw tooMany(this.calls.getRemainingTTL(userId));
+    else if (++tally.count > CALLS_PER_MINUTE) {
+      throw tooMany('calls', this.calls.getRemainingTTL(userId));
+    }
   }
 
-  /** Takes one from every allowance, or from none if any is used up. */
+  /** Adds one to every count, or to none if any is used up. */
   async spend(charges: Charges): Promise<void> {
     if (!this.enabled) return;
     await this.store.write(async (db) => {
       const now = Date.now();
-      for (const { key, most, per } of allowances(charges)) {
-        await db
-          .deleteFrom('attempts')
-          .where('key', '=', key)
-          .where('expiresAt', '<=', now)
-          .execute();
-        const { count, expiresAt } = await db
-          .insertInto('attempts')
-          .values({ key, count: 1, expiresAt: now + per })
-          .onConflict((conflict) =>
-            conflict.column('key').doUpdateSet((eb) => ({ count: eb('attempts.count', '+', 1) })),
-          )
-          .returning(['count', 'expiresAt'])
-          .executeTakeFirstOrThrow();
-        if (count > most) throw tooMany(expiresAt - now);
-      }
+      const before: Count[] = [];
+      for (const [key, rule] of rulesByKey(charges)) before.push(await addOne(db, key, rule, now));
+      requireRoom(before, now);
+    });
+  }
+
+  /** Takes back a `spend` that bought nothing. */
+  async refund(charges: Charges): Promise<void> {
+    if (!this.enabled) return;
+    await this.store.write(async (db) => {
+      const keys = [...rulesByKey(charges).keys()];
+      await db
+        .updateTable('attempts')
+        .set((eb) => ({ count: eb('count', '-', 1) }))
+        .where('key', 'in', keys)
+        .execute();
+      await db.deleteFrom('attempts').where('key', 'in', keys).where('count', '<=', 0).execute();
     });
   }
 
   async refuseIfSpent(charges: Charges): Promise<void> {
-    if (!this.enabled) return;
-    const now = Date.now();
-    const spent = await this.store.db
-      .selectFrom('attempts')
-      .select('expiresAt')
-      .where('expiresAt', '>', now)
-      .where((eb) =>
-        eb.or(
-          allowances(charges).map(({ key, most }) => eb('key', '=', key).and('count', '>=', most)),
-        ),
-      )
-      .orderBy('expiresAt', 'desc')
-      .executeTakeFirst();
-    if (spent) throw tooMany(spent.expiresAt - now);
+    requireRoom(await this.countsOf(charges), Date.now());
   }
 
   /** Runs something that could be a guess. Only a miss is charged. */
   async guess<Result>(charges: Charges, attempt: () => Promise<Result>): Promise<Result> {
-    await this.refuseIfSpent(charges);
+    const counts = await this.countsOf(charges);
+    requireRoom(counts, Date.now());
     try {
-      return await attempt();
+      return await (findFlood(counts) ? this.inTurn(attempt) : attempt());
     } catch (error) {
       if (error instanceof ApiError && MISSES.includes(error.code)) await this.spend(charges);
       throw error;
     }
   }
-}
 
-// Keys are digests, so that the table holds no email, phone or address.
-function allowances(charges: Charges): { key: string; most: number; per: number }[] {
-  return Object.entries(charges).map(([quota, subject]) => ({
-    key: digest(`${quota} ${subject}`),
-    ...QUOTAS[quota as keyof Charges],
-  }));
+  /** Floods take turns, so that hashing their passwords leaves threads for everyone else. */
+  private inTurn<Result>(attempt: () => Promise<Result>): Promise<Result> {
+    const result = this.floodQueue.then(attempt);
+    this.floodQueue = Promise.allSettled([result]).then(() => undefined);
+    return result;
+  }
+
+  private async countsOf(charges: Charges): Promise<Count[]> {
+    if (!this.enabled) return [];
+    const rules = rulesByKey(charges);
+    const rows = await this.store.db
+      .selectFrom('attempts')
+      .selectAll()
+      .where('key', 'in', [...rules.keys()])
+      .where('expiresAt', '>', Date.now())
+      .execute();
+    return rows.map((row) => ({ ...rules.get(row.key)!, ...row }));
+  }
 }
 
 export function linkGuesses(request: { caller: { id: string }; ip: string }): Charges {
-  return { unknownLinks: request.caller.id, unknownLinksByAddress: request.ip };
+  return { unknownLinks: request.caller.id, unknownLinksByAddress: networkOf(request.ip) };
 }

@@ -1,10 +1,9 @@
 import assert from 'node:assert/strict';
-import { readdirSync, readFileSync } from 'node:fs';
-import { join } from 'node:path';
 import { test } from 'node:test';
 
+import { attachReceipt, tracesInFiles } from '../../../test/support/bulk';
 import { befriend, circle, Client, signUp, taskAt } from '../../../test/support/client';
-import { allRows, emptyDatabase, serveOn } from '../../../test/support/servers';
+import { allRows, emptyDatabase, eventually, serveOn } from '../../../test/support/servers';
 import { smsWebhook } from '../../../test/support/sms';
 import { TABLE_NAMES } from '../../db/tables';
 
@@ -45,23 +44,33 @@ test('a deleted account leaves no trace in any table, or in the files', async ()
     const items = Array.from({ length: 100 }, (_, index) => ({ name: `Secret item ${index}` }));
     await oneOfEach(leaver, other, { note: 'Secret note', items });
     await other.delete(`/tasks/${(await oneOfEach(other, leaver)).closed.id}`);
+    await taskAt('closed', leaver, other, { title: 'Secret title' });
+
+    const [theirs, others] = [
+      await leaver.create({ buyerId: other.id, items }),
+      await other.create({ buyerId: leaver.id }),
+    ];
+    await other.tick(theirs.items[0], { question: 'Which?' });
+    await leaver.edit(theirs, {
+      changeItems: [{ id: theirs.items[0].id, answer: 'Secret answer' }],
+    });
+    await leaver.tick(others.items[1], { question: 'Secret question' });
+    const paid = await other.create({ buyerId: leaver.id });
+    await leaver.tick(paid.items[0], { priceMinor: 500 });
+    await attachReceipt(leaver, paid, Buffer.from('Secret receipt'));
+    await leaver.move(paid, { to: 'submitted', totalMinor: 500 });
+    await other.move(paid, { to: 'paid' });
     traces.push(leaver.id, leaver.user.friendCode);
   }
   for (const leaver of [byPhone, byEmail]) await leaver.delete('/me');
 
-  const files = readdirSync(database.DATA_DIR).filter((name) => name.startsWith('errand.db'));
-  const places = [
-    ['tables', JSON.stringify(await allRows(server))],
-    ...files.map((name) => [name, readFileSync(join(database.DATA_DIR, name))]),
-  ];
-  for (const [place, content] of places) {
-    assert.deepEqual(
-      traces.filter((trace) => content.includes(trace)),
-      [],
-      place,
-    );
-  }
-  assert.equal((await allRows(server)).tasks.length, 6);
+  const tables = JSON.stringify(await allRows(server));
+  assert.deepEqual(
+    traces.filter((trace) => tables.includes(trace)),
+    [],
+  );
+  await eventually(() => tracesInFiles(database, traces).length === 0);
+  assert.equal((await allRows(server)).tasks.length, 10);
   await byEmail.refused('unauthorized', 'GET', '/me');
   await signUp(server.url, 'Back', byEmail.user.email);
 });
@@ -91,6 +100,8 @@ test("when an owner goes, their tasks go, and each unsettled one's buyer is told
       [tasks.paid.id]: [15000, null],
     },
   );
+  const titles = (await buyer.inbox()).map(({ kind, taskTitle }) => `${kind} ${taskTitle}`);
+  assert.deepEqual([...new Set(titles)].sort(), ['assigned ', 'cancelled Market', 'paid ']);
 });
 
 test('when a buyer goes, Open tasks are freed and the rest can still be settled', async () => {
