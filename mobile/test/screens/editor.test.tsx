@@ -1,8 +1,10 @@
 import AndroidDateDialog from '@react-native-community/datetimepicker/src/specs/NativeModuleDatePicker';
-import { act, fireEvent, screen } from '@testing-library/react-native/pure';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native/pure';
 import { addDays, lightFormat } from 'date-fns';
 import { Platform } from 'react-native';
 
+import fixture from '../fixtures/storage-0.1.0.json';
+import { device } from '../support/device';
 import { find, launch, nativeViews, tap, type } from '../support/screens';
 import { pair } from '../support/server';
 
@@ -22,9 +24,16 @@ async function enter(line) {
 
 async function savedTask(owner) {
   await find('heading', 'Saturday market');
-  const { tasks } = await owner.send('GET', '/tasks');
-  expect(tasks).toHaveLength(1);
-  return owner.read(tasks[0]);
+  return onlyTask(owner);
+}
+
+/** Waits for the outbox to send it. */
+function onlyTask(owner) {
+  return waitFor(async () => {
+    const { tasks } = await owner.send('GET', '/tasks');
+    expect(tasks).toHaveLength(1);
+    return owner.read(tasks[0]);
+  });
 }
 
 async function pickCategory(label) {
@@ -79,7 +88,9 @@ test("the system's pickers set the category and the due date", async () => {
   const due = addDays(new Date(), 3);
   await pickCategory('Pharmacy');
   (await openCalendar())(due);
-  await screen.findByText(new RegExp(`^Due (\\w+ )?${due.getDate()} `));
+  await screen.findByText(new RegExp(`^(\\w+ )?${due.getDate()} `), {
+    includeHiddenElements: true,
+  });
   await tap('Save');
   expect(await savedTask(owner)).toMatchObject({
     category: 'pharmacy',
@@ -123,4 +134,91 @@ test("an item's sheet changes it, and a fault stops the save with nothing lost",
   await tap('Done');
   await tap('Save');
   expect((await savedTask(owner)).items).toMatchObject([{ name: 'rice', quantity: 2 }]);
+});
+
+test('a list pasted after a typed line makes rows of both, and Undo brings the line back', async () => {
+  await openEditor();
+  await type('Add an item', 'jam');
+  await type('Add an item', 'jamDairy:\nmilk\nThanks!');
+  for (const name of ['jam', 'Section: Dairy', 'milk', 'Left out: “Thanks!”'])
+    await find('button', name);
+  await tap('Undo');
+  expect(screen.getByLabelText('Add an item')).toHaveDisplayValue('jam');
+  expect(screen.queryByText(/milk|Left out/)).toBeNull();
+});
+
+test('an old draft keeps a reorder made since, and can give the task back to its buyer', async () => {
+  const { owner, buyer } = await pair();
+  const task = await owner.create({ buyerId: buyer.id });
+  launch({ as: owner, link: `errand://task/${task.id}/edit` });
+  await type('Note for the buyer', 'Hurry');
+  const itemOrder = task.items.map(({ id }) => id).reverse();
+  await owner.edit(task, { itemOrder });
+  await buyer.send('POST', `/tasks/${task.id}/leave`, {});
+  await find('radio', 'No one yet', { checked: true });
+  await tap('Bo', 'radio');
+  await tap('Save');
+  await waitFor(async () =>
+    expect(await owner.read(task)).toMatchObject({
+      note: 'Hurry',
+      buyerId: buyer.id,
+      items: itemOrder.map((id) => ({ id })),
+    }),
+  );
+});
+
+describe('a draft that release 0.1.0 stored', () => {
+  const [editDraft, newDraft] = Object.entries(fixture.storage)
+    .filter(([key]) => key.includes('/task-drafts/'))
+    .map(([, stored]) => JSON.parse(stored));
+
+  function openWith(owner, key, draft, path) {
+    device.storage.set(`errand/accounts/${owner.id}/task-drafts/${key}`, JSON.stringify(draft));
+    launch({ as: owner, link: `errand://task/${path}` });
+  }
+
+  test('opens whole, and is saved with what was half typed', async () => {
+    const { owner, buyer } = await pair();
+    openWith(
+      owner,
+      'new',
+      { ...newDraft, fields: { ...newDraft.fields, buyerId: buyer.id } },
+      'new',
+    );
+    await tap('Save and send to Bo');
+    expect(await onlyTask(owner)).toMatchObject({
+      title: 'Lunch',
+      buyerId: buyer.id,
+      items: [
+        { name: 'မုန့်ဟင်းခါး', quantity: 2, unit: 'ထုပ်' },
+        { name: 'on', quantity: 2 },
+      ],
+    });
+  });
+
+  test('whose edit got no answer is still saved', async () => {
+    const { owner } = await pair();
+    const task = await owner.create({ title: 'Chemist', items: [{ name: 'Plasters' }] });
+    const stored = JSON.stringify(editDraft).replaceAll(
+      editDraft.fields.items[0].id,
+      task.items[0].id,
+    );
+    openWith(owner, task.id, JSON.parse(stored), `${task.id}/edit`);
+    await tap('Save');
+    await waitFor(async () =>
+      expect(await owner.read(task)).toMatchObject({ note: 'The large ones', itemCount: 1 }),
+    );
+  });
+
+  test('and did save makes no second task, and keeps what was typed since', async () => {
+    const { owner } = await pair();
+    const task = await owner.create({ title: 'Lunch', items: [] });
+    const sent = { ...newDraft.fields, buyerId: null, items: [] };
+    const fields = { ...sent, note: 'Typed since' };
+    openWith(owner, 'new', { ...newDraft, taskId: task.id, fields, unanswered: [sent] }, 'new');
+    await screen.findByText(/^“Lunch” was saved after all/);
+    await tap('View');
+    await tap('Edit');
+    expect(await screen.findByLabelText('Note for the buyer')).toHaveDisplayValue('Typed since');
+  });
 });

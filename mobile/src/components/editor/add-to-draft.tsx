@@ -75,6 +75,7 @@ interface AddToDraftProps {
   isTicked: (id: string) => boolean;
   autoFocus: boolean;
   onFocus: () => void;
+  onBlur: () => void;
   onAdding: () => void;
 }
 

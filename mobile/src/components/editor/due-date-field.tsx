@@ -36,7 +36,7 @@ export function DueDateField({ value, onChange, fault }: DueDateFieldProps): Rea
     >
       <Calendar size={18} color={colors.text} />
       <AppText color={value ? colors.text : colors.muted} style={layout.fill}>
-        {value ? t('editor.dueOn', { day: format.day(value) }) : t('editor.dueDate')}
+        {value ? format.day(value) : t('editor.dueDate')}
       </AppText>
     </View>
   );

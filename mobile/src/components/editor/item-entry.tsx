@@ -32,6 +32,7 @@ interface ItemEntryProps {
   button?: ReactNode;
   autoFocus?: boolean;
   onFocus?: () => void;
+  onBlur?: () => void;
 }
 
 /** The field in which items are typed or pasted. */
@@ -55,12 +56,7 @@ export function ItemEntry({
 
   function change(text: string): void {
     const { typed, inserted } = insertionBetween(value, text);
-    const isEdit =
-      typed === '' &&
-      value !== '' &&
-      text.length <= value.length &&
-      text.split('\n').length <= value.split('\n').length;
-    if (isEdit || !takeList(typed, inserted)) onChangeText(text);
+    if (!takeList(typed, inserted)) onChangeText(text);
   }
 
   function addAndStay(): void {

@@ -70,7 +70,6 @@ export const ItemRows = memo(function ItemRows({
   useEffect(() => {
     if (!needed) return;
     const all = rowsIn(editor);
-    scroller.release();
     scroller.scrollTo(
       heights.sum(
         all.slice(

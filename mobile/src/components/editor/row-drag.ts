@@ -63,9 +63,9 @@ export function createRowDrag({
     if (y > height - EDGE) scroller.scrollTo(offset + SCROLL_STEP);
   }
 
-  return Gesture.Pan()
-    .runOnJS(true)
-    .minDistance(2)
+  // Callbacks chained straight onto `Gesture.Pan()` are compiled to worklets, which copy variables.
+  const pan = Gesture.Pan().runOnJS(true).minDistance(2);
+  return pan
     .onBegin(({ y, absoluteY }) => {
       const rows = readRows();
       const index = heights.indexAt(rows, y);

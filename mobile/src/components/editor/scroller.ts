@@ -18,12 +18,13 @@ export interface Scroller {
   viewport: StoreApi<Viewport>;
   scrollTo(y: number): void;
   /**
-   * Keeps a field in view as the list above it grows, and as the keyboard rises: iOS does not
-   * scroll to a multi-line field. `below` gives the height of all that follows the field.
+   * Keeps the item field and its chips in view as the list above them grows, and, while the field
+   * has the focus, as the keyboard rises.
    */
-  keepInView(below: () => number): void;
-  /** Call when that field no longer has the focus. */
-  release(): void;
+  followEntry(): void;
+  setEntryFocused(isFocused: boolean): void;
+  /** The height of all that stands under those chips. */
+  setHeightBelowEntry(height: number): void;
 }
 
 export function createScroller(): Scroller {
@@ -34,7 +35,7 @@ export function createScroller(): Scroller {
     isHeadingForEnd: false,
   }));
   let contentHeight = 0;
-  let kept: { below: () => number; since: number } | null = null;
+  const entry = { below: 0, isFocused: false, followedAt: 0 };
 
   function scrollTo(y: number): void {
     const offset = Math.max(0, Math.min(y, contentHeight - viewport.getState().height));
@@ -43,21 +44,29 @@ export function createScroller(): Scroller {
   }
 
   function reveal(): void {
-    if (!kept || Date.now() - kept.since > SETTLING_MS) return;
+    if (Date.now() - entry.followedAt > SETTLING_MS) return;
     const { offset, height } = viewport.getState();
-    const wanted = contentHeight - kept.below() - height;
+    const wanted = contentHeight - entry.below - height;
     if (wanted > offset) scrollTo(wanted);
   }
 
   return {
     viewport,
-    scrollTo,
-    keepInView(below) {
-      kept = { below, since: Date.now() };
+    scrollTo(y) {
+      entry.followedAt = 0;
+      scrollTo(y);
+    },
+    followEntry() {
+      entry.followedAt = Date.now();
+      viewport.setState({ isHeadingForEnd: true });
       reveal();
     },
-    release() {
-      kept = null;
+    setEntryFocused(isFocused) {
+      entry.isFocused = isFocused;
+      if (isFocused) entry.followedAt = Date.now();
+    },
+    setHeightBelowEntry(height) {
+      entry.below = height;
     },
     props: {
       ref,
@@ -66,12 +75,12 @@ export function createScroller(): Scroller {
         viewport.setState({ offset: nativeEvent.contentOffset.y, isHeadingForEnd: false });
       },
       onScrollBeginDrag() {
-        if (kept) kept.since = 0;
+        entry.followedAt = 0;
       },
       onLayout({ nativeEvent: { layout } }) {
         const hasShrunk = layout.height < viewport.getState().height;
         viewport.setState({ height: layout.height });
-        if (kept && hasShrunk) kept.since = Date.now();
+        if (entry.isFocused && hasShrunk) entry.followedAt = Date.now();
         reveal();
       },
       onContentSizeChange(_width, height) {

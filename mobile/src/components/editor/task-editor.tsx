@@ -1,5 +1,5 @@
 import type { FieldErrors, Task } from '@errand/core';
-import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
@@ -65,10 +65,6 @@ export function TaskEditor({ draftKey, start, edited, copied }: TaskEditorProps)
   const refused = useDraftPart(editor, (draft) => (isRefused ? draft : null));
   const faults = refused ? faultsOf(refused, today) : NO_FAULTS;
 
-  const termsHeight = useRef(0);
-  const keepEntryInView = (): void =>
-    scroller.keepInView(() => termsHeight.current + space.lg + space.xs);
-
   function leave(): void {
     goBack();
     if (editor.isTouched() && !save.isPending) showToast({ message: t('editor.draftKept') });
@@ -91,7 +87,6 @@ export function TaskEditor({ draftKey, start, edited, copied }: TaskEditorProps)
         faults={faults}
         category={category}
         proposedTitle={proposeTitle(category, day)}
-        onFocus={scroller.release}
       />
       <BuyerField editor={editor} edited={edited} />
       {offersHabits && <CategoryOffers editor={editor} category={category} />}
@@ -102,24 +97,17 @@ export function TaskEditor({ draftKey, start, edited, copied }: TaskEditorProps)
         copied={copied}
         isTicked={(id) => edited?.items.some((item) => item.id === id && item.checked) ?? false}
         autoFocus={opensEmpty}
-        onFocus={keepEntryInView}
-        onAdding={() => {
-          scroller.viewport.setState({ isHeadingForEnd: true });
-          keepEntryInView();
-        }}
+        onFocus={() => scroller.setEntryFocused(true)}
+        onBlur={() => scroller.setEntryFocused(false)}
+        onAdding={scroller.followEntry}
       />
       <View
         style={layout.tightStack}
-        onLayout={({ nativeEvent }) => {
-          termsHeight.current = nativeEvent.layout.height;
-        }}
+        onLayout={({ nativeEvent }) =>
+          scroller.setHeightBelowEntry(nativeEvent.layout.height + space.lg)
+        }
       >
-        <TermsFields
-          editor={editor}
-          faults={faults}
-          edited={edited}
-          onNoteFocus={() => scroller.keepInView(() => 0)}
-        />
+        <TermsFields editor={editor} faults={faults} edited={edited} />
       </View>
     </StackScreen>
   );

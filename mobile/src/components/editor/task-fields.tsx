@@ -40,8 +40,7 @@ export function TitleAndCategory({
   faults,
   category,
   proposedTitle,
-  onFocus,
-}: FieldsProps & { category: Category; proposedTitle: string; onFocus: () => void }): ReactNode {
+}: FieldsProps & { category: Category; proposedTitle: string }): ReactNode {
   const { t } = useTranslation();
   const title = useDraftPart(editor, ({ fields }) => fields.title);
   // Once cleared, the field stays empty to be typed in, and shows the proposal as its placeholder.
@@ -58,7 +57,6 @@ export function TitleAndCategory({
           setEdited(true);
           editor.set({ title: text });
         }}
-        onFocus={onFocus}
         selectTextOnFocus={isProposed}
         fault={faults.title}
         limit={LIMITS.title}
@@ -99,7 +97,7 @@ export function BuyerField({ editor, edited }: { editor: Editor; edited?: Task }
 
   return (
     <View style={layout.tightStack}>
-      <View style={cramped ? layout.tightStack : layout.tightRow}>
+      <View style={cramped ? layout.tightStack : layout.row}>
         <AppText variant="label" color={colors.muted} aria-hidden>
           {t('editor.buyer')}
         </AppText>
@@ -121,8 +119,7 @@ export function TermsFields({
   editor,
   faults,
   edited,
-  onNoteFocus,
-}: FieldsProps & { edited?: Task; onNoteFocus: () => void }): ReactNode {
+}: FieldsProps & { edited?: Task }): ReactNode {
   const { t } = useTranslation();
   const myCurrency = useMe().currency;
   const offline = useOffline();
@@ -153,7 +150,6 @@ export function TermsFields({
         placeholder={t('editor.note')}
         value={note}
         onChangeText={(text) => editor.set({ note: text })}
-        onFocus={onNoteFocus}
         fault={faults.note}
         limit={LIMITS.taskNote}
         multiline

@@ -3,20 +3,24 @@ const PASTED_CHARACTERS = 80;
 /** A web address may be pasted after a name, and more typed after it. */
 const ONE_ADDRESS = /^\s?https?:\S{1,2000}$/i;
 
+const lineCount = (text: string): number => text.split('\n').length;
+
 export interface Insertion {
   /** What the field holds apart from it. */
   typed: string;
   inserted: string;
 }
 
-/** What was put into a field. If some of its text was replaced, all that it holds counts as new. */
+/** What a change put into a field. Text that takes the place of a selection may be a whole list. */
 export function insertionBetween(before: string, after: string): Insertion {
   const length = after.length - before.length;
   let start = 0;
   while (start < before.length && before[start] === after[start]) start++;
-  return length > 0 && after.slice(start + length) === before.slice(start)
-    ? { typed: before, inserted: after.slice(start, start + length) }
-    : { typed: '', inserted: after };
+  if (length > 0 && after.slice(start + length) === before.slice(start)) {
+    return { typed: before, inserted: after.slice(start, start + length) };
+  }
+  const isCorrection = length <= PASTED_CHARACTERS && lineCount(after) <= lineCount(before);
+  return isCorrection ? { typed: after, inserted: '' } : { typed: '', inserted: after };
 }
 
 export function isList(inserted: string): boolean {

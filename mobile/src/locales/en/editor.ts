@@ -30,7 +30,6 @@ export const editor = {
     remove: 'Remove {{name}}',
     removed: '{{name}} removed',
     dueDate: 'Due date',
-    dueOn: 'Due {{day}}',
     clearDueDate: 'Clear the date',
     note: 'Note for the buyer',
     saveAndSend: 'Save and send to {{name}}',

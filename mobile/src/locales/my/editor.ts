@@ -32,7 +32,6 @@ export const editor: Translation<typeof english> = {
     remove: '{{name}} ကို ဖယ်မည်',
     removed: '{{name}} ကို ဖယ်လိုက်ပါပြီ',
     dueDate: 'နောက်ဆုံးရက်',
-    dueOn: '{{day}} နောက်ဆုံး',
     clearDueDate: 'ရက်စွဲ ဖယ်မည်',
     note: 'ဝယ်ပေးသူအတွက် မှတ်ချက်',
     saveAndSend: 'သိမ်းပြီး {{name}} ထံ ပို့မည်',
