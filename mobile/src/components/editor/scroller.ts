@@ -4,6 +4,8 @@ import { createStore, type StoreApi } from 'zustand';
 
 /** New rows, and a keyboard that slides in, have been measured within this time. */
 const SETTLING_MS = 1500;
+/** A move back by more than this is the user's, not the layout's. */
+const SCROLLED_AWAY = 12;
 
 interface Viewport {
   offset: number;
@@ -72,10 +74,9 @@ export function createScroller(): Scroller {
       ref,
       scrollEventThrottle: 32,
       onScroll({ nativeEvent }) {
-        viewport.setState({ offset: nativeEvent.contentOffset.y, isHeadingForEnd: false });
-      },
-      onScrollBeginDrag() {
-        entry.followedAt = 0;
+        const offset = nativeEvent.contentOffset.y;
+        if (offset < viewport.getState().offset - SCROLLED_AWAY) entry.followedAt = 0;
+        viewport.setState({ offset, isHeadingForEnd: false });
       },
       onLayout({ nativeEvent: { layout } }) {
         const hasShrunk = layout.height < viewport.getState().height;
