@@ -14,8 +14,9 @@ export interface Server {
 export async function runServer(
   env: Record<string, string> = {},
   args: string[] = [],
+  bundle = BUNDLE,
 ): Promise<Server> {
-  const child = spawn(process.execPath, [BUNDLE, 'serve', ...args], {
+  const child = spawn(process.execPath, [bundle, 'serve', ...args], {
     env: {
       ...process.env,
       DATABASE_URL: undefined,
