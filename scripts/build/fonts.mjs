@@ -6,8 +6,8 @@ import { ROOT } from '../lib/processes.mjs';
 
 /** Each subset's characters, as CSS `unicode-range` writes them. */
 const SUBSETS = {
-  latin: '20-7E,A0-FF,2013-2014,2018-201E,2022,2026,20AC,2190-2193,2212',
-  accents: '100-24F,1E00-1EFF,2150-215E',
+  latin: '20-7E,A0,A3,A5,B7,BC-BE,D7,2013-2014,2018-201E,2022,2026,20AC,2190-2193,2212',
+  accents: 'A1-A2,A6-B6,B8-BB,BF-D6,D8-24F,1E00-1EFF,2150-215E',
   ascii: '20-7E,2019,2026',
   burmese: '20,1000-109F,200B-200D,25CC,A9E0-A9FF,AA60-AA7F,FE00',
   // The letters of "မြန်မာ".

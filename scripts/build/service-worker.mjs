@@ -1,11 +1,11 @@
-import { readdirSync } from 'node:fs';
+import { readdirSync, readFileSync } from 'node:fs';
 import { join, relative, sep } from 'node:path';
 
 import { filesAt, fingerprint } from '../lib/files.mjs';
 import { ROOT } from '../lib/processes.mjs';
 
 const BURMESE = /\/burmese-[^/]+$/;
-/** The QR decoder needs the server anyway, and the others are rarely or never drawn. */
+/** A scanned code needs the server anyway, and the others are rarely or never drawn. */
 const NOT_KEPT = /\.wasm$|\/accents-[^/]+$|\/expo-router\/|^icon-512/;
 /** These have a hash in their names, so the copy that the page just fetched will do. */
 const HASHED = /^(_expo\/static|assets)\//;
@@ -25,9 +25,12 @@ function screenNames() {
  */
 export async function writeServiceWorker(folder) {
   const { build } = await import('esbuild');
+  const page = readFileSync(join(folder, 'index.html'), 'utf8');
   const urls = filesAt(folder)
     .map((file) => relative(folder, file).replaceAll(sep, '/'))
-    .filter((url) => !NOT_KEPT.test(url));
+    .filter((url) => !NOT_KEPT.test(url))
+    // The other chunk of this name is the QR decoder's script.
+    .filter((url) => !url.includes('/index-') || page.includes(url));
   const shell = urls
     .filter((url) => !BURMESE.test(url))
     .map((url) => ({
