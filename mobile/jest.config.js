@@ -44,7 +44,7 @@ const screens = (platform) =>
     platform,
     platform,
     ['<rootDir>/test/screens/*.test.tsx'],
-    ['<rootDir>/test/support/setup-screens.ts'],
+    ['<rootDir>/test/support/setup-screens.ts', '<rootDir>/test/support/setup-text.ts'],
   );
 
 module.exports = {

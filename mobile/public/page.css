@@ -108,3 +108,7 @@ input[type='date']::-webkit-calendar-picker-indicator {
   height: auto;
   cursor: pointer;
 }
+
+.syllable {
+  white-space: nowrap;
+}

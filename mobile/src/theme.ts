@@ -26,7 +26,6 @@ export const colors = {
 export const tones = {
   plain: { fill: colors.card, accent: colors.outline },
   green: { fill: '#14291e', accent: colors.primary },
-  mint: { fill: '#14291e', accent: colors.primary },
   amber: { fill: '#2e2510', accent: colors.amber },
   blue: { fill: '#152536', accent: colors.blue },
   red: { fill: '#2f1a1b', accent: colors.coral },
@@ -81,6 +80,5 @@ export const typeScale = {
   label: { size: 12, line: 16, face: 'bold' },
   tiny: { size: 11, line: 15, face: 'regular' },
   scribble: { size: 16, line: 21, face: 'script' },
-  note: { size: 16, line: 21, face: 'script' },
 } as const;
 export type TypeVariant = keyof typeof typeScale;

@@ -1,8 +1,10 @@
-import { isValidElement, type ReactNode } from 'react';
+import { Children, isValidElement, type ReactNode } from 'react';
 import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
 
 import { fontFamily, smallFontFor } from '@/lib/device/fonts';
 import { burmeseType, colors, faces, typeScale, type TypeVariant } from '@/theme';
+
+import { wholeSyllables } from './whole-syllables';
 
 const BURMESE = /[\u1000-\u109f\ua9e0-\ua9ff\uaa60-\uaa7f]/;
 
@@ -74,9 +76,10 @@ export function AppText({
   centered,
   level,
   style,
+  children,
   ...props
 }: AppTextProps): ReactNode {
-  const burmese = hasBurmese(props.children);
+  const burmese = hasBurmese(children);
   return (
     <Text
       {...(level && { role: 'heading', 'aria-level': level })}
@@ -85,11 +88,17 @@ export function AppText({
       {...props}
       style={[
         typeStyle(variant, burmese, bold, color),
-        burmese && smallFontFor(props.children),
+        burmese && smallFontFor(children),
         centered && styles.centered,
         style,
       ]}
-    />
+    >
+      {burmese
+        ? Children.map(children, (child) =>
+            typeof child === 'string' ? wholeSyllables(child) : child,
+          )
+        : children}
+    </Text>
   );
 }
 

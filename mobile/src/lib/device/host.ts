@@ -1,4 +1,3 @@
-import type { Link } from '@errand/core';
 import Constants from 'expo-constants';
 
 const DEVELOPMENT_PORT = process.env.EXPO_PUBLIC_SERVER_PORT ?? '3000';
@@ -9,11 +8,6 @@ export function builtInServer(): string | null {
   if (typeof configured === 'string') return new URL(configured).origin;
   const bundler = __DEV__ ? Constants.expoConfig?.hostUri : undefined;
   return bundler ? `http://${new URL(`http://${bundler}`).hostname}:${DEVELOPMENT_PORT}` : null;
-}
-
-/** A link that hands a page over to the installed app; null where this is the app. */
-export function installedAppUrl(_link: Link): string | null {
-  return null;
 }
 
 export function announceLanguage(_language: string): void {}

@@ -1,11 +1,5 @@
-import { linkPath, type Link } from '@errand/core';
-
 export function builtInServer(): string | null {
   return window.location.origin;
-}
-
-export function installedAppUrl(link: Link): string | null {
-  return /Android|iPhone|iPad/.test(navigator.userAgent) ? `errand:/${linkPath(link)}` : null;
 }
 
 export function announceLanguage(language: string): void {
