@@ -18,27 +18,20 @@ const span = <Query extends z.ZodType<Span>>(query: Query): Query =>
 
 const instants = z.object({ from: instant, to: instant });
 
-const days = span(z.object({ from: day, to: day, cursor: cursor.optional() })).refine(
-  (range) => !(length(range) >= LIMITS.calendarDays * DAY_MS),
-  {
-    path: ['to'],
-    message: 'too_big',
-  },
-);
+const days = span(
+  z.object({ from: day, to: day, status: status.optional(), cursor: cursor.optional() }),
+).refine((range) => !(length(range) >= LIMITS.calendarDays * DAY_MS), {
+  path: ['to'],
+  message: 'too_big',
+});
 
 const MOST_MONTHS = 13;
-const monthBounds = z
-  .string()
-  .transform((list) => list.split(',', MOST_MONTHS + 2))
-  .pipe(
-    z
-      .array(instant)
-      .min(2)
-      .max(MOST_MONTHS + 1),
-  )
-  .refine((bounds) =>
-    bounds.slice(1).every((to, index) => length({ from: bounds[index]!, to }) > 0),
-  );
+const monthBounds = z.string().refine((list) => {
+  const bounds = list.split(',');
+  const isValid = (to: string, index: number): boolean =>
+    instant.safeParse(to).success && (index === 0 || length({ from: bounds[index - 1]!, to }) > 0);
+  return bounds.length >= 2 && bounds.length <= MOST_MONTHS + 1 && bounds.every(isValid);
+});
 
 function isTimeZone(timeZone: string): boolean {
   try {
@@ -78,7 +71,7 @@ export const reportRoutes = {
   },
   'GET /tasks/counts': {
     summary: 'Count tasks by role, status and category',
-    query: taskFilter.pick({ paidFrom: true, paidTo: true, currency: true }),
+    query: taskFilter.pick({ paidFrom: true, paidTo: true }),
     reply: z.object({ counts: z.array(taskCount) }),
   },
   'GET /dashboard': { summary: 'Counts, and what needs attention', reply: dashboard },

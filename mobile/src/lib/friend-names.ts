@@ -3,7 +3,7 @@ import { useQuery } from '@tanstack/react-query';
 
 import { dayOf } from './days';
 import { useFormat, type Format } from './format';
-import { queries } from './server-data/queries';
+import { friendsQuery } from './server-data/friends';
 import { nameOf } from './task-words';
 
 /** A list of friends that release 0.1.0 stored has no `createdAt`. */
@@ -30,6 +30,6 @@ export function distinctName(person: Person, friends: Connected[], format: Forma
 /** Names a person so that two friends with one name are told apart. */
 export function useFriendName(): (person: Person | null) => string {
   const format = useFormat();
-  const friends = useQuery(queries.friends).data?.friends ?? [];
+  const friends = useQuery(friendsQuery).data?.friends ?? [];
   return (person) => (person ? distinctName(person, friends, format) : nameOf(null));
 }

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 
 import { useFormat } from './format';
 import { i18n } from './i18n';
+import { otherPersonIn } from './overview/match-tasks';
 import { useMe } from './session/use-me';
 import { useToday } from './use-today';
 
@@ -27,7 +28,7 @@ interface TaskWords {
   progress(task: TaskSummary): string;
   total(task: TaskSummary): string;
   /** The other person's part in the task. */
-  counterpart(task: TaskSummary): string;
+  counterpart(task: TaskSummary, name?: string): string;
 }
 
 export function useTaskWords(): TaskWords {
@@ -51,11 +52,12 @@ export function useTaskWords(): TaskWords {
       return t('task.due', { day: format.day(task.dueDate) });
     },
     progress: (task) => t('task.progress', { checked: task.checkedCount, total: task.itemCount }),
-    counterpart(task) {
+    counterpart(task, shownName) {
+      const name = shownName ?? nameOf(otherPersonIn(task, myId));
       const open = task.status === 'open';
-      if (roleOf(task, myId) === 'buyer') return t('task.for', { name: task.owner.displayName });
+      if (roleOf(task, myId) === 'buyer') return t('task.for', { name });
       if (!task.buyer) return t(open ? 'task.noBuyer' : 'task.buyerLeft');
-      return t(open ? 'task.buys' : 'task.bought', { name: task.buyer.displayName });
+      return t(open ? 'task.buys' : 'task.bought', { name });
     },
   };
 }

@@ -1,4 +1,4 @@
-import { useQuery } from '@tanstack/react-query';
+import { useInfiniteQuery } from '@tanstack/react-query';
 import { useIsFocused } from 'expo-router';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -12,9 +12,12 @@ import {
   type CalendarView,
   type DayGroups,
 } from '@/lib/calendar';
-import { monthOf, today } from '@/lib/days';
+import { monthOf } from '@/lib/days';
 import { useFormat } from '@/lib/format';
-import { queries } from '@/lib/server-data/queries';
+import { distinctTasks } from '@/lib/overview/match-tasks';
+import { overviewQueries, refreshTasks } from '@/lib/overview/queries';
+import { useTasksOnDevice } from '@/lib/tasks/use-task';
+import { useToday } from '@/lib/use-today';
 
 import { AppText, Caption } from '../kit/app-text';
 import { Chip, Segments } from '../kit/choices';
@@ -22,6 +25,7 @@ import { layout } from '../kit/layout';
 import { Section } from '../kit/section';
 import { Awaiting } from '../kit/states';
 import { Stepper } from '../kit/stepper';
+import { NextPage } from '../shell/next-page';
 import { TabScreen } from '../shell/screen';
 import { TaskGroup } from '../tasks/task-group';
 import { DayGrid } from './day-grid';
@@ -47,15 +51,26 @@ export function Calendar(): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
   const [view, setView] = useState<CalendarView>('month');
-  const [day, setDay] = useState(today);
+  const today = useToday();
+  // Until a day is chosen, the calendar follows today.
+  const [chosen, setDay] = useState<string>();
+  const day = chosen ?? today;
   const shown = daysAround(day, view);
   const span = { from: shown[0] ?? day, to: shown.at(-1) ?? day };
-  const query = useQuery({ ...queries.calendar(span), subscribed: useIsFocused() });
-  const days = groupByDay(query.data?.tasks ?? [], shown, today());
-  const groups = query.data && days.get(day);
+  const subscribed = useIsFocused();
+  const query = useInfiniteQuery({ ...overviewQueries.closedInCalendar(span), subscribed });
+  const onDevice = useTasksOnDevice(subscribed);
+  const closed = query.data?.pages.flatMap((page) => page.tasks) ?? [];
+  const days = groupByDay(distinctTasks([...closed, ...onDevice]), shown, today);
+  const groups = days.get(day);
+  const isUnknown = query.isPending && !DAY_GROUPS.some((group) => groups?.[group].length);
 
   return (
-    <TabScreen title={t('tabs.calendar')} marginNote={t('calendar.marginNote')}>
+    <TabScreen
+      title={t('tabs.calendar')}
+      marginNote={t('calendar.marginNote')}
+      onRefresh={refreshTasks}
+    >
       <View style={layout.tightRow}>
         <View style={layout.fill}>
           <Segments
@@ -65,7 +80,7 @@ export function Calendar(): ReactNode {
             onChange={setView}
           />
         </View>
-        <Chip label={t('calendar.today')} onPress={() => setDay(today())} />
+        <Chip label={t('calendar.today')} onPress={() => setDay(undefined)} />
       </View>
       <Stepper
         title={
@@ -77,13 +92,14 @@ export function Calendar(): ReactNode {
         nextLabel={t(`calendar.next.${view}`)}
         onStep={(by) => setDay(stepDay(day, view, by))}
       />
-      <DayGrid days={days} chosen={day} onChoose={setDay} />
+      <DayGrid days={days} chosen={day} today={today} onChoose={setDay} />
       <AppText variant="strong">{format.fullDay(day)}</AppText>
-      {groups ? (
+      {groups && !isUnknown ? (
         <DayTasks key={day} groups={groups} />
       ) : (
         <Awaiting query={query} heights={[62, 62]} />
       )}
+      <NextPage query={query} />
     </TabScreen>
   );
 }

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { statusesOf, type DayGroups } from '@/lib/calendar';
-import { monthOf, startOf, today } from '@/lib/days';
+import { monthOf, startOf } from '@/lib/days';
 import { useFormat } from '@/lib/format';
 import { colors, radius, size, space, statusColors } from '@/theme';
 
@@ -15,10 +15,11 @@ import { Touchable } from '../kit/touchable';
 interface DayGridProps {
   days: Map<string, DayGroups>;
   chosen: string;
+  today: string;
   onChoose: (day: string) => void;
 }
 
-export function DayGrid({ days, chosen, onChoose }: DayGridProps): ReactNode {
+export function DayGrid({ days, chosen, today, onChoose }: DayGridProps): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
   return (
@@ -54,7 +55,7 @@ export function DayGrid({ days, chosen, onChoose }: DayGridProps): ReactNode {
                 styles.column,
                 layout.centered,
                 styles.day,
-                day === today() && styles.today,
+                day === today && styles.today,
                 day === chosen && styles.chosen,
               ]}
             >

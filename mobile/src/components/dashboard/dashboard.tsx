@@ -1,32 +1,37 @@
+import { roleOf, turnOf } from '@errand/core';
 import { useQuery } from '@tanstack/react-query';
-import { router, useIsFocused } from 'expo-router';
+import { router } from 'expo-router';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import UserPlus from 'lucide-react-native/icons/user-plus';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { queries } from '@/lib/server-data/queries';
+import { balancesByPerson } from '@/lib/overview/balances';
+import { refreshTasks } from '@/lib/overview/queries';
+import { useUnsettled } from '@/lib/overview/use-unsettled';
+import { friendsQuery } from '@/lib/server-data/friends';
+import { useMe } from '@/lib/session/use-me';
 
+import { Caption } from '../kit/app-text';
 import { Button } from '../kit/button';
 import { Section } from '../kit/section';
 import { Awaiting, EmptyState } from '../kit/states';
 import { TabScreen } from '../shell/screen';
 import { NewTaskButton } from '../tasks/new-task-button';
-import { TaskGroup } from '../tasks/task-group';
-import { Balances } from './balances';
-import { CategoryTotals } from './category-totals';
+import { TaskGroup, TaskSection } from '../tasks/task-group';
+import { BetweenFriends } from './between-friends';
+import { SpendingTiles } from './spending-tiles';
 import { StatusChart } from './status-chart';
 
 function FirstSteps(): ReactNode {
   const { t } = useTranslation();
-  const alone = useQuery(queries.friends).data?.friends.length === 0;
+  const alone = useQuery(friendsQuery).data?.friends.length === 0;
   return (
     <EmptyState
       icon={ShoppingBasket}
       title={t('dashboard.emptyTitle')}
       message={t('dashboard.emptyMessage')}
     >
-      <NewTaskButton />
       {alone && (
         <Button
           look="secondary"
@@ -41,37 +46,50 @@ function FirstSteps(): ReactNode {
 
 export function Dashboard(): ReactNode {
   const { t } = useTranslation();
-  const query = useQuery({ ...queries.dashboard, subscribed: useIsFocused() });
-  const { counts, attention = [] } = query.data ?? {};
-  const marginNote =
-    attention.length > 0
-      ? t('dashboard.needYou', { count: attention.length })
-      : t('dashboard.calm');
+  const myId = useMe().id;
+  const { tasks, counts, freshness, query } = useUnsettled();
+  const attention = tasks.filter((task) => turnOf(task.status) === roleOf(task, myId));
+  const unsent = tasks.filter((task) => task.unsent);
+  const beingBought = tasks
+    .filter(
+      (task) => task.status === 'open' && task.ownerId === myId && task.buyerId && !task.unsent,
+    )
+    .sort((a, b) => Math.sign(b.questionCount) - Math.sign(a.questionCount));
 
+  function marginNote(): string {
+    const questions = beingBought.reduce((sum, task) => sum + task.questionCount, 0);
+    if (attention.length > 0) return t('dashboard.needYou', { count: attention.length });
+    if (questions > 0) return t('dashboard.questions', { count: questions });
+    if (freshness !== 'current') return t(`dashboard.freshness.${freshness}`);
+    if (beingBought.length > 0) return t('dashboard.underWay', { count: beingBought.length });
+    return t(unsent.length > 0 ? 'dashboard.sending' : 'dashboard.calm');
+  }
+
+  const isNew = counts && Object.values(counts).every((count) => count === 0);
   return (
-    <TabScreen title={t('tabs.dashboard')} marginNote={marginNote}>
-      {counts ? (
-        <StatusChart counts={counts} />
-      ) : (
-        <Awaiting query={query} heights={[180, 50, 184]} />
+    <TabScreen
+      title={t('tabs.dashboard')}
+      marginNote={marginNote()}
+      footer={<NewTaskButton />}
+      onRefresh={refreshTasks}
+    >
+      {counts ? <StatusChart {...counts} /> : <Awaiting query={query} heights={[180, 62, 124]} />}
+      {isNew && <FirstSteps />}
+      {counts && !isNew && (
+        <>
+          <Section title={t('dashboard.attention')}>
+            {attention.length > 0 ? (
+              <TaskGroup tasks={attention} kind="attention" />
+            ) : (
+              <Caption>{t(`dashboard.noAttention.${freshness}`)}</Caption>
+            )}
+          </Section>
+          <TaskSection title={t('dashboard.unsent')} tasks={unsent} />
+          <TaskSection title={t('dashboard.beingBought')} tasks={beingBought} kind="beingBought" />
+          <BetweenFriends people={balancesByPerson(tasks, myId)} />
+          <SpendingTiles />
+        </>
       )}
-      {counts &&
-        (Object.values(counts).every((count) => count === 0) ? (
-          <FirstSteps />
-        ) : (
-          <>
-            <NewTaskButton />
-            <Section title={t('dashboard.attention')}>
-              {attention.length > 0 ? (
-                <TaskGroup tasks={attention} asksForAction />
-              ) : (
-                <EmptyState title={t('dashboard.noAttention')} />
-              )}
-            </Section>
-            {counts.submitted > 0 && <Balances />}
-            <CategoryTotals />
-          </>
-        ))}
     </TabScreen>
   );
 }

@@ -1,17 +1,19 @@
 import { STATUSES, type Status } from '@errand/core';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
 
 import { useFormat, useLanguage } from '@/lib/format';
-import { openTaskList } from '@/lib/navigation';
+import { openTaskList } from '@/lib/overview/list-view';
+import type { StatusCounts } from '@/lib/overview/use-unsettled';
 import { colors, size, space, statusColors } from '@/theme';
 
 import { AppText } from '../kit/app-text';
 import { Card } from '../kit/card';
 import { layout } from '../kit/layout';
 import { Touchable } from '../kit/touchable';
+import { useCramped } from '../kit/use-cramped';
 
 const SIDE = 124;
 const THICKNESS = 22;
@@ -21,14 +23,12 @@ const RADIUS = (SIDE - THICKNESS) / 2;
 const GAP = 0.012;
 const THINNEST = 0.03;
 
-type Counts = Record<Status, number>;
-
 function point(turn: number): string {
   const angle = turn * 2 * Math.PI;
   return `${CENTRE + RADIUS * Math.sin(angle)} ${CENTRE - RADIUS * Math.cos(angle)}`;
 }
 
-function arcsOf(counts: Counts, total: number): { status: Status; path: string }[] {
+function arcsOf(counts: StatusCounts, total: number): { status: Status; path: string }[] {
   const present = STATUSES.filter((status) => counts[status] > 0);
   const gap = present.length > 1 ? GAP / 2 : 0;
   let turn = 0;
@@ -45,13 +45,15 @@ function arcsOf(counts: Counts, total: number): { status: Status; path: string }
   });
 }
 
-export function StatusChart({ counts }: { counts: Counts }): ReactNode {
+/** The counts are props of their own, so that it is drawn again only when one changes. */
+export const StatusChart = memo(function StatusChart(counts: StatusCounts): ReactNode {
+  const cramped = useCramped();
   const { t } = useTranslation();
   const format = useFormat();
   const burmese = useLanguage() === 'my';
   const total = STATUSES.reduce((sum, status) => sum + counts[status], 0);
   return (
-    <Card style={styles.card}>
+    <Card style={cramped ? styles.stacked : styles.card}>
       <View
         accessible
         role="img"
@@ -92,7 +94,7 @@ export function StatusChart({ counts }: { counts: Counts }): ReactNode {
           </AppText>
         </View>
       </View>
-      <View style={layout.fill}>
+      <View style={!cramped && layout.fill}>
         {STATUSES.map((status) => (
           <Touchable
             key={status}
@@ -111,10 +113,11 @@ export function StatusChart({ counts }: { counts: Counts }): ReactNode {
       </View>
     </Card>
   );
-}
+});
 
 const styles = StyleSheet.create({
   card: { flexDirection: 'row', alignItems: 'center', gap: space.lg, paddingVertical: 0 },
+  stacked: { paddingBottom: 0 },
   hole: { position: 'absolute', alignItems: 'center', pointerEvents: 'none' },
   legendRow: { minHeight: size.target },
   swatch: { width: 12, height: 12, borderRadius: 3 },

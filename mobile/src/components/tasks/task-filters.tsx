@@ -1,15 +1,20 @@
 import { CATEGORIES, ROLES, STATUSES, type TaskCount } from '@errand/core';
-import X from 'lucide-react-native/icons/x';
+import { useQuery } from '@tanstack/react-query';
+import { useIsFocused } from 'expo-router';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/lib/format';
-import type { ListView } from '@/lib/navigation';
+import type { ListView } from '@/lib/overview/list-view';
+import { countsQuery } from '@/lib/overview/queries';
+import { useTasksOnDevice } from '@/lib/tasks/use-task';
 import { categoryColors, space } from '@/theme';
 
-import { Chip, ChipStrip, Segments } from '../kit/choices';
+import { Segments } from '../kit/choices';
 import { CATEGORY_ICONS } from './category-icon';
+import { FilterChips } from './filter-chips';
+import { SearchField } from './search-field';
 
 const FACETS = ['role', 'status', 'category'] as const;
 
@@ -19,24 +24,43 @@ function countFor(counts: TaskCount[], view: ListView): number {
     .reduce((sum, row) => sum + row.count, 0);
 }
 
+/** The server's counts, and the tasks that it has yet to be sent. */
+function useCounts(): TaskCount[] | undefined {
+  const subscribed = useIsFocused();
+  const counts = useQuery({ ...countsQuery, subscribed }).data?.counts;
+  const unsent = useTasksOnDevice(subscribed).filter((task) => task.unsent);
+  if (unsent.length === 0) return counts;
+  return counts?.concat(
+    unsent.map(({ status, category }) => ({ role: 'owner', status, category, count: 1 })),
+  );
+}
+
 interface TaskFiltersProps {
   view: ListView;
-  counts: TaskCount[] | undefined;
+  /** The counts know nothing of a search or a person. */
+  showsCounts: boolean;
   onChange: (change: ListView) => void;
 }
 
-export function TaskFilters({ view, counts, onChange }: TaskFiltersProps): ReactNode {
+export function TaskFilters({ view, showsCounts, onChange }: TaskFiltersProps): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
+  const counts = useCounts();
   // Each chip shows how many tasks choosing it would leave.
   const counted = (label: string, change: ListView): string =>
-    counts ? `${label} ${format.number(countFor(counts, { ...view, ...change }))}` : label;
+    counts && showsCounts
+      ? `${label} ${format.number(countFor(counts, { ...view, ...change }))}`
+      : label;
   // The user's most used come first; the order holds still while filters change.
   const usage = (category: ListView['category']): number => countFor(counts ?? [], { category });
   const categories = [...CATEGORIES].sort((a, b) => usage(b) - usage(a));
 
   return (
     <View style={styles.filters}>
+      <SearchField
+        searched={view.q ?? ''}
+        onSearch={(text) => onChange({ q: text || undefined })}
+      />
       <Segments
         label={t('list.role')}
         options={[undefined, ...ROLES].map((value) => ({
@@ -46,51 +70,31 @@ export function TaskFilters({ view, counts, onChange }: TaskFiltersProps): React
         value={view.role}
         onChange={(role) => onChange({ role })}
       />
-      {view.month && view.category ? (
-        <ChipStrip>
-          <Chip
-            icon={X}
-            label={t('list.paidIn', {
-              category: t(`categories.${view.category}`),
-              month: format.month(view.month),
-            })}
-            onPress={() => onChange({ month: undefined })}
-          />
-        </ChipStrip>
-      ) : null}
-      <ChipStrip label={t('list.status')}>
-        <Chip
-          label={t('list.anyStatus')}
-          chosen={!view.status}
-          onPress={() => onChange({ status: undefined })}
-        />
-        {STATUSES.map((status) => (
-          <Chip
-            key={status}
-            label={counted(t(`statuses.${status}`), { status })}
-            chosen={view.status === status}
-            onPress={() => onChange({ status })}
-          />
-        ))}
-      </ChipStrip>
-      <ChipStrip label={t('editor.category')}>
-        {categories.map((category) => (
-          <Chip
-            key={category}
-            icon={CATEGORY_ICONS[category]}
-            iconColor={categoryColors[category]}
-            label={counted(t(`categories.${category}`), { category })}
-            chosen={view.category === category}
-            onPress={() =>
-              onChange(
-                view.category === category
-                  ? { category: undefined, month: undefined }
-                  : { category },
-              )
-            }
-          />
-        ))}
-      </ChipStrip>
+      <FilterChips
+        label={t('list.status')}
+        options={[
+          { value: undefined, label: t('list.anyStatus') },
+          ...STATUSES.map((status) => ({
+            value: status,
+            label: counted(t(`statuses.${status}`), { status }),
+          })),
+        ]}
+        value={view.status}
+        onChoose={(status) => onChange({ status })}
+      />
+      <FilterChips
+        label={t('list.category')}
+        options={categories.map((category) => ({
+          value: category,
+          label: counted(t(`categories.${category}`), { category }),
+          icon: CATEGORY_ICONS[category],
+          iconColor: categoryColors[category],
+        }))}
+        value={view.category}
+        onChoose={(category) =>
+          onChange({ category: category === view.category ? undefined : category })
+        }
+      />
     </View>
   );
 }

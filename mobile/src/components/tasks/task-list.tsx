@@ -1,72 +1,79 @@
-import { keepPreviousData, useInfiniteQuery, useQuery } from '@tanstack/react-query';
-import { useIsFocused } from 'expo-router';
-import ListChecks from 'lucide-react-native/icons/list-checks';
-import { useMemo, type ReactNode } from 'react';
+import type { TaskFilter, TaskSummary } from '@errand/core';
+import type { FlashListRef } from '@shopify/flash-list';
+import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
-import { monthBounds } from '@/lib/days';
-import type { ListView } from '@/lib/navigation';
-import { queries } from '@/lib/server-data/queries';
+import { refreshTasks } from '@/lib/overview/queries';
+import { useRowWords } from '@/lib/overview/row-words';
+import { useTaskList } from '@/lib/overview/use-task-list';
+import { space } from '@/theme';
 
-import { Button } from '../kit/button';
+import { Caption } from '../kit/app-text';
+import { TextButton } from '../kit/button';
 import { placeOf } from '../kit/card';
 import { LongList } from '../kit/long-list';
-import { Awaiting, EmptyState } from '../kit/states';
+import { Awaiting } from '../kit/states';
 import { NextPage } from '../shell/next-page';
-import { TaskFilters } from './task-filters';
 import { TaskRow } from './task-row';
 
-const UNFILTERED: ListView = {
-  status: undefined,
-  role: undefined,
-  category: undefined,
-  month: undefined,
-};
+const idOf = (task: TaskSummary): string => task.id;
 
-export function TaskList({
-  view,
-  onChange,
-}: {
-  view: ListView;
-  onChange: (change: ListView) => void;
-}): ReactNode {
+function FromDeviceNote({ onRetry }: { onRetry: () => void }): ReactNode {
   const { t } = useTranslation();
-  const subscribed = useIsFocused();
-  const { month, ...facets } = view;
-  const bounds = month ? monthBounds(month) : undefined;
-  const paid = { paidFrom: bounds?.from, paidTo: bounds?.to };
-  const list = useInfiniteQuery({ ...queries.list({ ...facets, ...paid }), subscribed });
-  const counts = useQuery({
-    ...queries.counts(paid),
-    subscribed,
-    placeholderData: keepPreviousData,
-  });
-  const tasks = useMemo(() => list.data?.pages.flatMap((page) => page.tasks) ?? [], [list.data]);
-
-  const empty = Object.values(view).some(Boolean) ? (
-    <EmptyState title={t('list.noMatch')}>
-      <Button look="secondary" label={t('list.clear')} onPress={() => onChange(UNFILTERED)} />
-    </EmptyState>
-  ) : (
-    <EmptyState
-      icon={ListChecks}
-      title={t('dashboard.emptyTitle')}
-      message={t('dashboard.emptyMessage')}
-    />
+  return (
+    <View style={styles.note}>
+      <Caption centered>{t('list.fromDevice')}</Caption>
+      <TextButton label={t('common.retry')} onPress={onRetry} />
+    </View>
   );
+}
+
+interface TaskListProps {
+  filter: TaskFilter;
+  header: ReactElement;
+  empty: ReactElement;
+}
+
+export function TaskList({ filter, header, empty }: TaskListProps): ReactNode {
+  const { tasks, isFromDevice, query } = useTaskList(filter);
+  const describe = useRowWords('plain');
+  const count = tasks?.length ?? 0;
+
+  // Another screen may choose a filter while the list is scrolled past its filters.
+  const list = useRef<FlashListRef<TaskSummary>>(null);
+  const { status, role, category } = filter;
+  useEffect(
+    () => list.current?.scrollToOffset({ offset: 0, animated: false }),
+    [status, role, category],
+  );
+
+  function loadMore(): void {
+    if (query.hasNextPage && !isFromDevice) void query.fetchNextPage({ cancelRefetch: false });
+  }
 
   return (
     <LongList
+      ref={list}
       data={tasks}
-      keyExtractor={(task) => task.id}
-      renderItem={({ item, index }) => <TaskRow summary={item} {...placeOf(index, tasks.length)} />}
-      ListHeaderComponent={
-        <TaskFilters view={view} counts={counts.data?.counts} onChange={onChange} />
+      keyExtractor={idOf}
+      renderItem={({ item, index }) => (
+        <TaskRow summary={item} describe={describe} {...placeOf(index, count)} />
+      )}
+      ListHeaderComponent={header}
+      ListEmptyComponent={tasks ? empty : <Awaiting query={query} heights={[244]} />}
+      ListFooterComponent={
+        isFromDevice ? (
+          <FromDeviceNote onRetry={() => void query.refetch()} />
+        ) : (
+          <NextPage query={query} />
+        )
       }
-      ListEmptyComponent={list.data ? empty : <Awaiting query={list} heights={[244]} />}
-      ListFooterComponent={<NextPage query={list} />}
       onEndReachedThreshold={2}
-      onEndReached={() => list.hasNextPage && void list.fetchNextPage({ cancelRefetch: false })}
+      onEndReached={loadMore}
+      onRefresh={refreshTasks}
     />
   );
 }
+
+const styles = StyleSheet.create({ note: { paddingTop: space.md } });

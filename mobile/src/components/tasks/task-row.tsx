@@ -1,11 +1,11 @@
 import type { TaskSummary } from '@errand/core';
 import { memo, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { openTask } from '@/lib/navigation';
-import { useFreshSummary } from '@/lib/server-data/use-task';
+import type { RowTask, RowWords } from '@/lib/overview/row-words';
 import { isOverdue, useTaskWords } from '@/lib/task-words';
+import { useFreshSummary } from '@/lib/tasks/use-task';
 import { useToday } from '@/lib/use-today';
 import { colors } from '@/theme';
 
@@ -13,10 +13,27 @@ import { AppText, Caption } from '../kit/app-text';
 import { groupRow, rowPadding, type Place } from '../kit/card';
 import { layout } from '../kit/layout';
 import { Touchable } from '../kit/touchable';
+import { useCramped } from '../kit/use-cramped';
 import { CategoryIcon } from './category-icon';
 import { StatusChip } from './status-chip';
 
 /** A line of details that ends with the due date, in coral once it has passed. */
+function Details({
+  lead,
+  leadColor = colors.muted,
+  due,
+  isOverdue,
+}: Omit<RowWords, 'figure'>): ReactNode {
+  return (
+    <Caption color={leadColor}>
+      {lead}
+      {due ? (
+        <Caption color={isOverdue ? colors.coral : colors.muted}>{` · ${due}`}</Caption>
+      ) : null}
+    </Caption>
+  );
+}
+
 export function WithDueDate({
   lead,
   task,
@@ -26,57 +43,56 @@ export function WithDueDate({
 }): ReactNode {
   const due = useTaskWords().due(task);
   const today = useToday();
-  return (
-    <Caption>
-      {lead}
-      {due && ' · '}
-      {due && <Caption color={isOverdue(task, today) ? colors.coral : colors.muted}>{due}</Caption>}
-    </Caption>
-  );
+  return <Details lead={lead} due={due} isOverdue={isOverdue(task, today)} />;
 }
 
 interface TaskRowProps extends Place {
   summary: TaskSummary;
-  /** Says what the user has to do, in place of who is involved. */
-  asksForAction?: boolean;
+  describe: (task: RowTask) => RowWords;
 }
 
 export const TaskRow = memo(function TaskRow({
   summary,
-  asksForAction,
-  ...place
+  describe,
+  first,
+  last,
 }: TaskRowProps): ReactNode {
-  const { t } = useTranslation();
-  const words = useTaskWords();
   const task = useFreshSummary(summary);
-  const { status } = task;
-  const aboutMoney = asksForAction && status !== 'open';
-  const lead =
-    asksForAction && status !== 'closed'
-      ? t(`dashboard.todo.${status}`, {
-          name: words.who(status === 'submitted' ? task.buyer : task.owner),
-        })
-      : words.counterpart(task);
+  const cramped = useCramped();
+  const { figure, ...details } = describe(task);
+  const state = (
+    <View style={cramped ? styles.stateBelow : styles.stateBeside}>
+      <StatusChip status={task.status} />
+      <Caption>{figure}</Caption>
+    </View>
+  );
 
   return (
     <Touchable
       role="button"
       onPress={() => openTask(task.id)}
-      style={[groupRow(place), rowPadding]}
+      style={[groupRow({ first, last }), rowPadding]}
     >
       <CategoryIcon category={task.category} />
       <View style={layout.fill}>
         <AppText variant="strong" numberOfLines={2}>
           {task.title}
         </AppText>
-        {aboutMoney ? <Caption>{lead}</Caption> : <WithDueDate lead={lead} task={task} />}
+        <Details {...details} />
+        {cramped && state}
       </View>
-      <View style={styles.state}>
-        <StatusChip status={status} />
-        <Caption>{aboutMoney ? words.total(task) : words.progress(task)}</Caption>
-      </View>
+      {!cramped && state}
     </Touchable>
   );
 });
 
-const styles = StyleSheet.create({ state: { alignItems: 'flex-end', gap: 3, maxWidth: '45%' } });
+const styles = StyleSheet.create({
+  stateBeside: { alignItems: 'flex-end', gap: 3, maxWidth: '45%' },
+  stateBelow: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    columnGap: 6,
+    paddingTop: 3,
+  },
+});

@@ -16,6 +16,7 @@ import type { Db } from '../../db/store';
 import { unindexed } from '../../db/unindexed';
 import { presentSummaries } from '../tasks/present';
 import {
+  keepOnly,
   limitTo,
   paidSpan,
   paidWithin,
@@ -32,14 +33,6 @@ import {
 type Wanted = Pick<TaskFilter, 'status' | 'category' | 'currency' | 'personId'> &
   Partial<Record<Role, string> & PaidSpan> &
   PageWanted;
-
-/** Keeps the tasks with these values, and leaves the choice of an index to other conditions. */
-function keepOnly(tasks: TaskQuery, values: Record<string, string | undefined>): TaskQuery {
-  return Object.entries(values).reduce(
-    (kept, [column, value]) => (value ? kept.where(unindexed(column), '=', value) : kept),
-    tasks,
-  );
-}
 
 /** Splits a filter into runs that an index can each serve without reading the whole history. */
 function runsOf(db: Db, wanted: Wanted): TaskQuery[] {
@@ -119,9 +112,7 @@ export async function countTasks(view: Reading, filter: TaskFilter): Promise<Tas
   const [status, category] = [column('status'), column('category')];
   const counts: TaskCount[] = [];
   for (const role of ROLES) {
-    const rows = await keepOnly(paidWithin(tasksAs(view, role), span), {
-      currency: filter.currency,
-    })
+    const rows = await paidWithin(tasksAs(view, role), span)
       .select((eb) => [status.as('status'), category.as('category'), eb.fn.countAll().as('count')])
       .groupBy([status, category])
       .orderBy(status)

@@ -243,6 +243,10 @@ test('the calendar has exactly the tasks that fall in the range in some time zon
       idsOf((await me.get(`/calendar?from=${from}&to=${to}`)).tasks),
       idsOf(expected),
     );
+    assert.deepEqual(
+      idsOf((await me.get(`/calendar?from=${from}&to=${to}&status=closed`)).tasks),
+      idsOf(expected.filter(({ status }) => status === 'closed')),
+    );
   }
   await me.refused('invalid_input', 'GET', `/calendar?from=${day(0)}&to=${day(62)}`);
   await me.refused('invalid_input', 'GET', `/calendar?from=${day(1)}&to=${day(0)}`);

@@ -27,7 +27,7 @@ export function reportHandlers(): Handlers<typeof reportRoutes> {
     },
 
     'GET /reports/spending': (request) =>
-      request.read((view) => totalByMonth(view, request.query.bounds)),
+      request.read((view) => totalByMonth(view, request.query.bounds.split(','))),
 
     'GET /reports/balances': async (request) => ({ balances: await request.read(listBalances) }),
 

@@ -5,6 +5,7 @@ import { sql, type Expression, type RawBuilder, type SelectQueryBuilder } from '
 import { olderThan, type Cursor } from '../../db/paging';
 import type { Db } from '../../db/store';
 import type { Tables, TaskRow } from '../../db/tables';
+import { unindexed } from '../../db/unindexed';
 import type { PartyNames } from './present';
 
 export type TaskQuery<Row = object> = SelectQueryBuilder<Tables, 'tasks', Row>;
@@ -30,6 +31,14 @@ export function tasksWith({ db, me }: Viewer, role: Role, personId: string): Tas
         .where((eb) => eb.and({ ownerId: me.id, buyerId: personId }))
         .where(sql`"ownerDeleted" + 0`, '=', 0)
     : tasks.where((eb) => eb.and({ ownerId: personId, buyerId: me.id }));
+}
+
+/** Keeps the tasks with these values, and leaves the choice of an index to other conditions. */
+export function keepOnly(tasks: TaskQuery, values: Record<string, string | undefined>): TaskQuery {
+  return Object.entries(values).reduce(
+    (kept, [column, value]) => (value ? kept.where(unindexed(column), '=', value) : kept),
+    tasks,
+  );
 }
 
 export interface PaidSpan {

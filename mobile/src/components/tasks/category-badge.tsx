@@ -1,1 +1,0 @@
-export { CategoryIcon as CategoryBadge } from './category-icon';

@@ -1,0 +1,38 @@
+// The server's list filter, over what the device has.
+import {
+  roleOf,
+  searchKey,
+  searchText,
+  type Person,
+  type TaskFilter,
+  type TaskSummary,
+} from '@errand/core';
+
+/** Of a task that is only listed, the device knows no items. */
+type Known = TaskSummary & { items?: { name: string }[] };
+
+export function otherPersonIn(task: TaskSummary, myId: string): Person | null {
+  return task.ownerId === myId ? task.buyer : task.owner;
+}
+
+export function matches(task: Known, filter: TaskFilter, myId: string): boolean {
+  const { role, personId, paidFrom, paidTo, q } = filter;
+  const paidAt = Date.parse(task.paidAt ?? '');
+  return (
+    (['status', 'category', 'currency'] as const).every(
+      (field) => !filter[field] || filter[field] === task[field],
+    ) &&
+    (!role || roleOf(task, myId) === role) &&
+    (!personId || otherPersonIn(task, myId)?.id === personId) &&
+    (!paidFrom || paidAt >= Date.parse(paidFrom)) &&
+    (!paidTo || paidAt < Date.parse(paidTo)) &&
+    (!q || searchText(task.title, task.items ?? []).includes(searchKey(q)))
+  );
+}
+
+/** Each task once, newest first. Of two with one id, the later in `tasks` is kept. */
+export function distinctTasks<Task extends TaskSummary>(tasks: Task[]): Task[] {
+  return [...new Map(tasks.map((task) => [task.id, task])).values()].sort(
+    (a, b) => Number(a.createdAt < b.createdAt) - Number(a.createdAt > b.createdAt),
+  );
+}
