@@ -28,6 +28,3 @@ export const notifier: Notifier = {
 export function feedNotifier(socket: Realtime): void {
   socket.on('notification', (notification) => handlers.forEach((handle) => handle(notification)));
 }
-
-/** To be deleted. */
-export const localNotifier = (socket: Realtime): Realtime => socket;

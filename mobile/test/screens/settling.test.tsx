@@ -1,0 +1,158 @@
+import { LIMITS } from '@errand/core';
+import { screen, waitFor } from '@testing-library/react-native/pure';
+import { ImageManipulator } from 'expo-image-manipulator';
+import * as picker from 'expo-image-picker';
+import { Linking, Share } from 'react-native';
+
+import { notifier } from '@/lib/live/notifier';
+
+import { find, launch, tap, type } from '../support/screens';
+import { forward, pair, SERVER } from '../support/server';
+
+jest.mock('expo-image-picker', () => ({
+  requestCameraPermissionsAsync: jest.fn(),
+  launchCameraAsync: jest.fn(),
+  launchImageLibraryAsync: jest.fn(),
+}));
+jest.mock('expo-image-manipulator', () => ({
+  ImageManipulator: { manipulate: jest.fn() },
+  SaveFormat: { JPEG: 'jpeg' },
+}));
+
+/** Stands in for the native decoder: a photo whose file grows with its pixels and its quality. */
+function photoOf(width, height, saved) {
+  const image = {
+    width,
+    height,
+    async saveAsync({ compress }) {
+      const body = Buffer.alloc(Math.round(width * height * compress), 0x9c);
+      const bytes = Buffer.concat([Buffer.from('ffd8ff', 'hex'), body, Buffer.from('ffd9', 'hex')]);
+      saved.push({ width, height, bytes });
+      return { base64: bytes.toString('base64') };
+    },
+  };
+  return {
+    renderAsync: async () => image,
+    resize: (size) => photoOf(size.width, size.height, saved),
+  };
+}
+
+async function open(user, title = 'Market') {
+  launch({ as: user });
+  await tap(new RegExp(title));
+}
+
+test('a receipt is shrunk until it fits, sent whole, viewed and removed', async () => {
+  const { owner, buyer } = await pair();
+  const task = await owner.create({ buyerId: buyer.id });
+  await buyer.tick(task.items[0]);
+  const saved = [];
+  ImageManipulator.manipulate.mockImplementation(({ width = 3000, height = 4000 }) =>
+    photoOf(width, height, saved),
+  );
+  picker.requestCameraPermissionsAsync.mockResolvedValue({ granted: false });
+  picker.launchImageLibraryAsync.mockResolvedValue({ assets: [{ uri: 'file:///photo.heic' }] });
+  await open(buyer);
+  await tap('Submit total');
+  await type('Total', '3x1500');
+
+  await tap('Add a receipt');
+  await tap('Settings');
+  expect(Linking.openSettings).toHaveBeenCalled();
+  expect(picker.launchCameraAsync).not.toHaveBeenCalled();
+
+  await tap('Choose a photo');
+  await tap('Receipt 1');
+  const { receipts } = await owner.read(task);
+  const { bytes } = await forward({
+    method: 'GET',
+    url: `${SERVER}/api/tasks/${task.id}/receipts/${receipts[0].id}`,
+    headers: { authorization: `Bearer ${owner.token}` },
+  });
+  expect(saved.map(({ width, height }) => [width, height])).toEqual([
+    [1500, 2000],
+    [1500, 2000],
+    [1050, 1400],
+  ]);
+  expect(bytes.length).toBeLessThanOrEqual(LIMITS.receiptBytes);
+  expect(bytes.equals(saved.at(-1).bytes)).toBe(true);
+
+  await tap('Zoom in');
+  await tap('Remove');
+  await waitFor(() => expect(screen.queryByText('Receipt 1')).toBeNull());
+  expect((await owner.read(task)).receipts).toEqual([]);
+  await find('button', 'Submit 4,500 Ks', { disabled: false });
+});
+
+test.each([
+  [
+    53_000,
+    'You pay Bo',
+    'Mark paid',
+    'Have you paid Bo 3,000 Ks?',
+    'Yes, mark paid',
+    'I have paid you 3,000 Ks',
+  ],
+  [
+    43_500,
+    'Bo returns',
+    'I got 6,500 back',
+    'Has Bo given you 6,500 Ks back?',
+    'Yes, I got it',
+    'I got 6,500 Ks back',
+  ],
+  [
+    50_000,
+    'Nothing changes hands',
+    'Accept the total',
+    'Did it cost exactly what you gave Bo?',
+    'Yes, accept',
+    'cost exactly what I gave you',
+  ],
+])(
+  'a total of %i against 50,000 in cash: %s',
+  async (totalMinor, card, step, question, yes, message) => {
+    const { owner, buyer } = await pair();
+    const task = await owner.create({ buyerId: buyer.id, advanceMinor: 50_000 });
+    await buyer.tick(task.items[0]);
+    await buyer.move(task, { to: 'submitted', totalMinor });
+    const share = jest.spyOn(Share, 'share').mockResolvedValue({});
+    await open(owner);
+    await tap(step);
+    await screen.findByText(question);
+    await screen.findByText(card, { includeHiddenElements: true });
+    await tap(yes);
+    await tap('Tell Bo');
+    expect(share.mock.calls[0][0].message).toContain(message);
+    expect((await buyer.read(task)).status).toBe('paid');
+  },
+);
+
+test('querying a task whose buyer is gone says what will be cleared', async () => {
+  const { owner, buyer } = await pair();
+  const task = await owner.create({ buyerId: buyer.id, advanceMinor: 500 });
+  await buyer.tick(task.items[0]);
+  await buyer.move(task, { to: 'submitted', totalMinor: 900 });
+  await buyer.send('DELETE', '/me');
+  await open(owner);
+  await tap('Query total');
+  await screen.findByText(/nobody will read this.*total of 900 Ks/);
+  await screen.findByText(/Cash given: 500 Ks/);
+  await type('Reason', 'Start again');
+  await tap('Reopen the task');
+  await screen.findByText(/^You cleared the cash of 500 Ks/);
+});
+
+test('with no ntfy there is no token and no switch, and the list still has the events', async () => {
+  const { owner, buyer } = await pair();
+  await owner.create({ buyerId: buyer.id });
+  launch({ as: buyer });
+  await tap('Settings', 'tab');
+  await find('button', 'Sign out');
+  expect(await notifier.register()).toBeNull();
+  expect(screen.queryByText('Notify me while Errand is closed')).toBeNull();
+  await tap('Notifications, 1 unread');
+  await tap(/Aye asked you to buy “Market”/);
+  await find('checkbox', 'Rice');
+  expect((await buyer.send('GET', '/me')).user.pushToken).toBeNull();
+});
