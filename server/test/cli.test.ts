@@ -153,7 +153,7 @@ test('forwarded headers with no TRUST_PROXY are logged once, with the fix', asyn
 
 test('--demo prints two sign-ins, has every status, and leaves the real database alone', async () => {
   const database = await emptyDatabase();
-  const { url, stdout } = await spawnServer(database, ['--demo']);
+  const { url, stdout } = await spawnServer({ ...database, SIGNUPS: 'invite' }, ['--demo']);
   const accounts = [...stdout.matchAll(/(\S+@\S+), password (\S+)/g)];
   assert.equal(accounts.length, 2);
   for (const [, email, password] of accounts) {
@@ -161,6 +161,17 @@ test('--demo prints two sign-ins, has every status, and leaves the real database
     const { counts, attention } = await me.get('/dashboard');
     assert.ok(Object.values(counts).every((count) => count > 0) && attention.length > 0);
     assert.equal((await me.get('/friends')).friends.length, 1);
+    const { items, advanceMinor, pricedMinor, questionCount } = await me.read(
+      (await me.get('/tasks')).tasks[0],
+    );
+    assert.deepEqual([advanceMinor, pricedMinor, questionCount], [50_000, 14_900, 1]);
+    assert.deepEqual(
+      [...new Set(items.map(({ section }) => section))],
+      ['Fresh market', 'Corner shop'],
+    );
+    assert.ok(
+      items.some(({ answer }) => answer) && items.some(({ lastPriceMinor }) => lastPriceMinor),
+    );
   }
   assert.deepEqual((await allRows(await serveOn(database))).users, []);
 });
