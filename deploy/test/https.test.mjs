@@ -33,7 +33,7 @@ async function freePort() {
 }
 
 const errand = await serve([process.execPath, join(ROOT, 'dist/errand.js'), 'serve'], {
-  env: { TRUST_PROXY: 'loopback' },
+  env: { TRUST_PROXY: 'loopback', SIGNUPS: 'invite' },
 });
 const origin = `https://localhost:${await freePort()}`;
 const home = scratchFolder();
@@ -67,12 +67,19 @@ async function call(path, { body, token, headers, method = body ? 'POST' : 'GET'
   return { status: reply.statusCode, headers: reply.headers, text: await text(reply) };
 }
 
-async function signUp(name) {
-  const body = { email: `${name}@example.org`, password: PASSWORD };
+async function signUp(name, invitation = operator.friendUrl) {
+  const body = { email: `${name}@example.org`, password: PASSWORD, invitation };
   const { token, user } = JSON.parse((await call('/api/auth/signup', { body })).text);
   await call('/api/me', { method: 'PATCH', token, body: { displayName: name } });
   return { ...body, ...user, token };
 }
+
+const operator = await signUp('operator', null);
+
+test('a stranger cannot make an account', SOON, async () => {
+  const body = { email: 'stranger@example.org', password: PASSWORD };
+  assert.equal((await call('/api/auth/signup', { body })).status, 403);
+});
 
 test('the page comes precompressed, and allows its secure socket', SOON, async () => {
   const { status, headers } = await call('/', { headers: { 'accept-encoding': 'br' } });
