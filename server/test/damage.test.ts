@@ -1,12 +1,13 @@
 import assert from 'node:assert/strict';
 import { execFileSync, spawnSync } from 'node:child_process';
-import { closeSync, openSync, readFileSync, statSync, truncateSync, writeSync } from 'node:fs';
+import fs, { closeSync, openSync, readFileSync, statSync, truncateSync, writeSync } from 'node:fs';
+import { syncBuiltinESMExports } from 'node:module';
 import { join } from 'node:path';
 import { test } from 'node:test';
 
 import { sql } from 'kysely';
 
-import { circle, signInAgain } from './support/client';
+import { circle, Client, signInAgain } from './support/client';
 import { errand, spawnServer } from './support/processes';
 import { eventually, POSTGRES_URL, scratchFolder, serveOn } from './support/servers';
 
@@ -93,6 +94,16 @@ test(
     await me.get('/health');
   },
 );
+
+test('health fails on a disk with no room, before any write has', { skip }, async (t) => {
+  const visitor = new Client((await serveOn({ DATA_DIR: scratchFolder() })).url);
+  const full = t.mock.method(fs, 'statfsSync', () => ({ bavail: 10, bsize: PAGE }));
+  syncBuiltinESMExports();
+  assert.equal((await visitor.refused('unavailable', 'GET', '/health')).reason, 'disk_full');
+  full.mock.restore();
+  syncBuiltinESMExports();
+  await visitor.get('/health');
+});
 
 test('SQLite waits for the disk at each commit', { skip }, async () => {
   const { store } = (await serveOn({ DATA_DIR: scratchFolder() })).context;

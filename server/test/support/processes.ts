@@ -1,13 +1,23 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
+import { rmSync } from 'node:fs';
+import { join } from 'node:path';
 import { fileURLToPath } from 'node:url';
 
+import { bundleForNode } from '../../../scripts/build/server.mjs';
 import { atEnd, eventually, QUIET } from './servers';
 
-const CLI = fileURLToPath(new URL('../../src/cli.ts', import.meta.url));
+// The program as it ships, which also starts far faster than its source does. It must lie where it
+// can find the native modules.
+const folder = fileURLToPath(
+  new URL(`../../../node_modules/.cache/cli-${process.pid}`, import.meta.url),
+);
+const CLI = join(folder, 'errand.mjs');
+await bundleForNode('server/src/cli.ts', CLI);
+atEnd(() => rmSync(folder, { recursive: true }));
 
 function launch(args, settings) {
-  const child = spawn(process.execPath, ['--import', import.meta.resolve('tsx'), CLI, ...args], {
+  const child = spawn(process.execPath, [CLI, ...args], {
     env: { PATH: process.env.PATH, ...QUIET, ...settings },
   });
   const run = {
