@@ -66,9 +66,7 @@ export function scrubberOf(sqlite: Database): Scrubber {
     const usual = Number(sqlite.pragma('wal_autocheckpoint', { simple: true }));
     sqlite.pragma('wal_autocheckpoint = 0');
     try {
-      const isRewritten = await rewrite();
-      await runInProcess(sqlite.name, EMPTY_WAL, signal);
-      return isRewritten;
+      return await rewrite().finally(() => runInProcess(sqlite.name, EMPTY_WAL, signal));
     } finally {
       sqlite.pragma(`wal_autocheckpoint = ${usual}`);
     }
