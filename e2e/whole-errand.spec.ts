@@ -11,7 +11,7 @@ test('two new people run a whole errand by the screens alone', async ({ phone })
   await su.tap('Add a friend');
   await su.enter('Type or paste a code or link', code.toLowerCase());
   await su.tapInSheet('Connect');
-  await min.sees('Connected with Su Su', 'Su Su');
+  await min.sees('Just connected', 'Su Su');
 
   await su.tab('Dashboard');
   await su.tap('New task');
@@ -19,7 +19,7 @@ test('two new people run a whole errand by the screens alone', async ({ phone })
   await su.choice('Ko Min').tap();
   for (const line of ['10 eggs', '5 kg rice', 'fish sauce']) await su.enter('Add an item', line);
   await su.tap('Save and send to Ko Min');
-  await su.sees(/^Ko Min has not opened this yet/);
+  await su.sees(/^Ko Min has not opened it yet/);
 
   await min.sees('Su Su asked you to buy “Saturday market”');
   await min.tap('View');
@@ -29,7 +29,7 @@ test('two new people run a whole errand by the screens alone', async ({ phone })
   await su.sees('2/3 items');
   await expect(su.item('rice')).toContainText(/Ko Min · \d+:\d\d/);
 
-  await min.tap('Submit total');
+  await min.tap(/^Submit total/);
   await min.field('Total').fill('51,000');
   await min.sees('Su Su will be asked for 51,000 Ks', 'Not bought: fish sauce');
   await min.tapInSheet('Submit 51,000 Ks');
@@ -39,7 +39,7 @@ test('two new people run a whole errand by the screens alone', async ({ phone })
   await su.tapInSheet('Send query');
 
   await min.sees('Su Su queried the total', 'The receipt says 15,000');
-  await min.tap('Submit total');
+  await min.tap(/^Submit total/);
   await expect(min.field('Total')).toHaveValue(/^51,?000$/);
   await min.field('Total').fill('၁၅၀၀၀');
   await min.field('Receipt note (optional)').fill('In the blue bag');
@@ -78,9 +78,12 @@ test.describe('with no network', () => {
     await su.field('Title').fill('Saturday market');
     for (const line of ['10 eggs', '5 kg rice']) await su.enter('Add an item', line);
     await su.tap('Save and share');
-    await su.sees(/link will appear/);
+    await su.sees(/link appears here by itself/);
     await su.page.reload();
-    await su.sees(/link will appear/, 'Offline. 1 change will be sent when you reconnect.');
+    await su.sees(
+      /link appears here by itself/,
+      'Offline. 1 change will be sent when you reconnect.',
+    );
 
     su.line.restore();
     const link = await su
@@ -94,6 +97,7 @@ test.describe('with no network', () => {
     await min.field('Total').fill('15000');
     await min.tapInSheet('Submit 15,000 Ks');
     await su.tap('Back');
+    await su.tap(/^Saturday market/);
     await su.tap('Mark paid');
     await su.tapInSheet('Yes, mark paid');
     await min.tap('Confirm received');

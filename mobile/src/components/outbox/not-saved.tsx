@@ -98,13 +98,19 @@ function LostTask({ lost, onLeave }: { lost: LostChanges; onLeave?: () => void }
           {[...new Set(lost.reasons.map((reason) => explain(t, reason)))].join(' ')}
         </AppText>
       </View>
-      {details.length > 0 && <AppText variant="control">{details.join('\n')}</AppText>}
+      {details.map((line) => (
+        <AppText key={line} variant="control">
+          {line}
+        </AppText>
+      ))}
       {ROW_KINDS.filter((kind) => rows[kind].length > 0).map((kind) => (
         <View key={kind}>
           <Caption>{t(`notSaved.rows.${kind}`, { count: rows[kind].length })}</Caption>
-          <AppText variant="control" selectable>
-            {rows[kind].map((row) => describeRow(row, lost.currency, format)).join('\n')}
-          </AppText>
+          {rows[kind].map((row) => (
+            <AppText key={row.id} variant="control" selectable>
+              {describeRow(row, lost.currency, format)}
+            </AppText>
+          ))}
         </View>
       ))}
       <ButtonRow>
