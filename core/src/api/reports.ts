@@ -71,7 +71,9 @@ export const reportRoutes = {
   },
   'GET /tasks/counts': {
     summary: 'Count tasks by role, status and category',
-    query: taskFilter.pick({ paidFrom: true, paidTo: true }),
+    query: taskFilter
+      .pick({ paidFrom: true, paidTo: true })
+      .extend({ only: z.literal('unsettled').optional().describe('Leaves out the Closed tasks.') }),
     reply: z.object({ counts: z.array(taskCount) }),
   },
   'GET /dashboard': { summary: 'Counts, and what needs attention', reply: dashboard },

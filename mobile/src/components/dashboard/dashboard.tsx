@@ -7,7 +7,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { balancesByPerson } from '@/lib/overview/balances';
-import { refreshTasks } from '@/lib/overview/queries';
+import { countsQuery, refreshTasks } from '@/lib/overview/queries';
 import { useUnsettled } from '@/lib/overview/use-unsettled';
 import { friendsQuery } from '@/lib/server-data/friends';
 import { useMe } from '@/lib/session/use-me';
@@ -47,7 +47,7 @@ function FirstSteps(): ReactNode {
 export function Dashboard(): ReactNode {
   const { t } = useTranslation();
   const myId = useMe().id;
-  const { tasks, counts, freshness, query } = useUnsettled();
+  const { tasks, counts, freshness, query } = useUnsettled(countsQuery);
   const attention = tasks.filter((task) => turnOf(task.status) === roleOf(task, myId));
   const unsent = tasks.filter((task) => task.unsent);
   const beingBought = tasks

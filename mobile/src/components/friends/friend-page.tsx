@@ -18,7 +18,7 @@ import {
   type Stage,
 } from '@/lib/overview/balances';
 import { otherPersonIn } from '@/lib/overview/match-tasks';
-import { refreshTasks } from '@/lib/overview/queries';
+import { refreshTasks, unsettledCountsQuery } from '@/lib/overview/queries';
 import { useUnsettled } from '@/lib/overview/use-unsettled';
 import { friendsQuery } from '@/lib/server-data/friends';
 import { useMe } from '@/lib/session/use-me';
@@ -101,7 +101,7 @@ export function FriendPage({ id }: { id: string }): ReactNode {
   const myId = useMe().id;
   const friendName = useFriendName();
   const friend = useQuery(friendsQuery).data?.friends.find((friend) => friend.id === id);
-  const { tasks, freshness, query } = useUnsettled();
+  const { tasks, freshness, query } = useUnsettled(unsettledCountsQuery);
   const shared = tasks.filter((task) => personIdIn(task, myId) === id);
   const balances = balancesOf(shared, myId);
   const open = shared.filter((task) => task.status === 'open' && task.buyerId);

@@ -16,6 +16,13 @@ export const countsQuery = queryOptions({
   meta: KEEP_OFFLINE,
 });
 
+/** The same without the Closed tasks, so that it costs no more after years of use. */
+export const unsettledCountsQuery = queryOptions({
+  queryKey: [...keys.overviews, 'unsettled-counts'],
+  queryFn: () => call('GET /tasks/counts', { query: { only: 'unsettled' } }),
+  meta: KEEP_OFFLINE,
+});
+
 // An edit does not mark lists as old, though it may change what a search finds.
 const SEARCH = { staleTime: 0, gcTime: 60_000 };
 

@@ -5,7 +5,7 @@ import { useIsFocused } from 'expo-router';
 import { useNetwork } from '../api/network';
 import type { ShownTask } from '../outbox/shown-task';
 import { useTasksOnDevice } from '../tasks/use-task';
-import { countsQuery } from './queries';
+import type { countsQuery } from './queries';
 
 export type StatusCounts = Record<Status, number>;
 
@@ -26,10 +26,10 @@ interface Unsettled {
 }
 
 /** The device is sent every unsettled task. The server's counts show whether all have arrived. */
-export function useUnsettled(): Unsettled {
+export function useUnsettled(serverCounts: typeof countsQuery): Unsettled {
   const subscribed = useIsFocused();
   const onDevice = useTasksOnDevice(subscribed);
-  const query = useQuery({ ...countsQuery, subscribed });
+  const query = useQuery({ ...serverCounts, subscribed });
   const isTroubled = useNetwork(({ offline, behind }) => offline || behind);
 
   const tasks = onDevice.filter((task) => task.status !== 'closed');

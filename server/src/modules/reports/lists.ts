@@ -3,6 +3,7 @@ import {
   searchKey,
   STATUSES,
   type Role,
+  type RoutePart,
   type TaskCount,
   type TaskFilter,
   type TaskPage,
@@ -105,7 +106,10 @@ export async function listTasks(
   return { tasks: presentSummaries(view, page), nextCursor };
 }
 
-export async function countTasks(view: Reading, filter: TaskFilter): Promise<TaskCount[]> {
+export async function countTasks(
+  view: Reading,
+  filter: RoutePart<'GET /tasks/counts', 'query'>,
+): Promise<TaskCount[]> {
   const span = paidSpan(filter);
   // Within a span of payments, the span's index is the narrow one.
   const column = span ? unindexed : sql.ref;
@@ -113,6 +117,9 @@ export async function countTasks(view: Reading, filter: TaskFilter): Promise<Tas
   const counts: TaskCount[] = [];
   for (const role of ROLES) {
     const rows = await paidWithin(tasksAs(view, role), span)
+      .$if(filter.only === 'unsettled', (tasks) =>
+        tasks.where(status, 'in', ['open', 'submitted', 'paid']),
+      )
       .select((eb) => [status.as('status'), category.as('category'), eb.fn.countAll().as('count')])
       .groupBy([status, category])
       .orderBy(status)

@@ -35,12 +35,13 @@ const MOVES = {
   close: (task) => ['buyer', ...transition(task, { to: 'closed' })],
   reassign: (task, _, other) => ['owner', ...edit(task, { buyerId: other?.id ?? null })],
   handBack: (task) => ['buyer', 'POST', `/tasks/${task.id}/leave`],
+  wait: (task) => ['owner', 'GET', `/tasks/${task.id}`],
   remove: (task) => ['owner', 'DELETE', `/tasks/${task.id}`],
 };
 
 /** What can happen to a task next. A move that stands twice is twice as likely. */
 function movesFor({ status, buyerId, checkedCount }) {
-  if (status === 'submitted') return ['pay', 'query'];
+  if (status === 'submitted') return ['pay', 'query', 'wait', 'wait'];
   if (status !== 'open') return [status === 'paid' ? 'close' : 'remove'];
   if (!buyerId) return ['reassign'];
   const onward = checkedCount > 0 ? 'submit' : 'price';
@@ -153,12 +154,15 @@ async function live(steps) {
   for (const [index, step] of steps.entries()) {
     const { pick, move, cash, category } = step;
     const tasks = (await Promise.all(people.map(ownTasks))).flat();
-    const someone = people[pick % people.length];
+    // Most tasks are between the same two, so that their balances hold several.
+    const someone = people[pick % 4 < 3 ? 0 : people.length - 1];
+
     if (index === 30) {
-      await act(people, tasks, someone, 'DELETE', '/me');
-      people = people.filter((who) => who !== someone);
+      const leaver = people[pick % people.length];
+      await act(people, tasks, leaver, 'DELETE', '/me');
+      people = people.filter((who) => who !== leaver);
     } else if (index % 7 === 0 || tasks.length < 3) {
-      const buyerId = people[(pick + 1) % people.length].id;
+      const buyerId = people.find((who) => who !== someone).id;
       await someone.patch('/me', { currency: move % 4 ? 'MMK' : 'USD' });
       await someone.create({ buyerId, advanceMinor: cash, category });
     } else {
@@ -169,7 +173,7 @@ async function live(steps) {
       const actor = people.find(({ id }) => id === task[`${role}Id`]);
       if (actor) await act(people, [task], actor, ...request);
     }
-    if (index % 10 !== 9) continue;
+    if (index % 5 !== 4) continue;
     for (const me of people) await Promise.all([checkBalances(me, people), checkTotals(me)]);
   }
 }

@@ -93,6 +93,7 @@ test('counts group by role, status and category', async () => {
   for (const [span, tasks] of [
     [{}, history],
     [paid, history.filter(isPaidWithin)],
+    [{ only: 'unsettled' }, history.filter(({ status }) => status !== 'closed')],
   ]) {
     const { counts } = await me.get(`/tasks/counts?${new URLSearchParams(span)}`);
     assert.deepEqual(
