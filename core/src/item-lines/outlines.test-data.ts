@@ -51,6 +51,7 @@ export const OUTLINES: Record<string, [text: string, rows: string[], leftOut?: s
     ['✅ milk\nbread ✅', ['milk', 'bread']],
     ['milk ✓\n~tea~\n1. [x] jam\nbread', ['bread'], ['milk ✓', '~tea~', '1. [x] jam']],
     ['Dairy:\n✔️ နို့\nVeg:\nဂျင်း', ['Veg/ဂျင်း'], ['Dairy:', '✔️ နို့']],
+    ['Item,Qty,Note\nrice,5,new ✅\n✅ tea,2,\noil,1,', ['rice|5|new ✅', 'oil'], ['✅ tea 2']],
     ['Item,Qty,Bought?\nrice,5,yes\ntea,2,no', ['tea|2'], ['rice 5 yes']],
     ['Item,Qty,Urgent\nrice,5,TRUE\ntea,2,FALSE', ['rice|5|Urgent: TRUE', 'tea|2|Urgent: FALSE']],
   ],

@@ -78,7 +78,7 @@ function readRow(row: string[], columns: Columns, header: string[] = [], typed =
   );
   if (items.length === 0) return section ? [{ kind: 'heading', line, section }] : [];
   const ticked =
-    isTicked(line) ||
+    isTicked(typed.find(Boolean) ?? '') ||
     isTicked(typed[columns.name ?? -1] ?? '') ||
     typed.some((cell, index) => isTickedCell(cell, header[index]));
   return [{ kind: 'items', line, items, ticked, section }];
