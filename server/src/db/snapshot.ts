@@ -1,9 +1,9 @@
 import { existsSync, renameSync, rmSync } from 'node:fs';
-import { open } from 'node:fs/promises';
 import { dirname } from 'node:path';
 
 import { sql } from 'kysely';
 
+import { flush } from './flush';
 import { openFile, touchPrivate } from './open';
 import type { Db, Engine, EngineName } from './store';
 import { TABLE_NAMES, type Tables } from './tables';
@@ -49,11 +49,6 @@ export function copyAll(source: Engine, target: Engine): Promise<void> {
       }
     }),
   );
-}
-
-async function flush(path: string, mode: string): Promise<void> {
-  const handle = await open(path, mode);
-  await handle.sync().finally(() => handle.close());
 }
 
 /** Gives a finished file its name, durably. */

@@ -4,9 +4,11 @@ import { setTimeout as sleep } from 'node:timers/promises';
 
 import type { Database } from 'better-sqlite3';
 
+import { flush } from './flush';
 import { runInProcess } from './sqlite-process';
 
 const QUIET_MS = 1000;
+const FLUSH_EVERY_MS = 20;
 /** An interrupted rewrite is wasted, so a busy server spends at most a tenth of its time on them. */
 const REST_PER_WASTE = 10;
 
@@ -22,6 +24,14 @@ const EMPTY_WAL = `
     const isEmpty = !busy && log === checkpointed && !db.pragma('wal_checkpoint(truncate)')[0].busy;
     if (isEmpty || process.ppid !== server) clearInterval(timer);
   }, 20);`;
+
+/** A commit waits for the whole WAL to reach the disk, so the rewrite's pages must not pile up. */
+async function flushWhile(running: Promise<unknown>, wal: string): Promise<void> {
+  const ended = Promise.allSettled([running]);
+  for (let isOver = false; !isOver; await flush(wal, 'r+')) {
+    isOver = Boolean(await Promise.race([ended, sleep(FLUSH_EVERY_MS)]));
+  }
+}
 
 export interface Scrubber {
   /** Resolves once nothing that was deleted before the call is left in the files. */
@@ -49,9 +59,11 @@ export function scrubberOf(sqlite: Database): Scrubber {
   async function rewrite(): Promise<boolean> {
     const interrupt = new AbortController();
     const running = runInProcess(sqlite.name, REWRITE, interrupt.signal);
-    rewriting = { interrupt, ended: Promise.allSettled([running]) };
+    const jobs = [running, flushWhile(running, `${sqlite.name}-wal`)];
+    rewriting = { interrupt, ended: Promise.allSettled(jobs) };
     try {
-      await running;
+      await rewriting.ended;
+      await Promise.all(jobs);
       return true;
     } catch (error) {
       if (interrupt.signal.aborted) return false;
