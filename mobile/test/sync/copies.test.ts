@@ -55,6 +55,17 @@ describe('a reply', () => {
   });
 });
 
+test('a mistyped address removes no draft and no op', async () => {
+  const { app, task, wire } = await shopping();
+  const drafts = app.defineRecords('task-drafts');
+  await drafts.put('new', 'Lunch');
+  app.goOffline();
+  await app.tap(task, 0);
+  for (const id of ['new', app.queued()[0].id[0]]) await app.refetch({ id });
+  await wire.flow();
+  expect([drafts.get('new'), app.queued().length]).toEqual(['Lunch', 1]);
+});
+
 describe('an event', () => {
   /** An event emitter stands in for the socket. */
   async function watching() {

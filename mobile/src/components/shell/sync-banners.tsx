@@ -53,7 +53,7 @@ function NotSavedBanner(): ReactNode {
 }
 
 /** Nothing while all is well, so that a change which is simply on its way draws nothing. */
-export function SyncBanners(_props: { steady?: boolean }): ReactNode {
+export function SyncBanners(): ReactNode {
   const isTroubled = useNetwork(({ offline, behind }) => offline || behind);
   return (
     <>

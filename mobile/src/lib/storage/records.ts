@@ -1,5 +1,6 @@
 // What the device keeps for the signed-in account, apart from copies of the server's data. Each
 // record has its own key on the device, so two browser tabs never overwrite each other's.
+import { check, id } from '@errand/core';
 import { create } from 'zustand';
 
 import { disk } from '../device/disk';
@@ -116,6 +117,8 @@ export function useRecords<Value, Selected = Record<string, Value>>(
 }
 
 export function removeRecordsOfTask(taskId: string): void {
+  // A mistyped address, such as /task/n, must not match the start of other keys.
+  if (!check(id, taskId).ok) return;
   for (const [name, collection] of Object.entries(useStored.getState())) {
     const keys = Object.keys(collection).filter((key) => key.startsWith(taskId));
     removeStored(name, keys).catch(logAs('removing records'));

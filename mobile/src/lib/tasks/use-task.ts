@@ -19,10 +19,11 @@ export function useShownTask(id: string): ShownTask | null | undefined {
 }
 
 /** The same for a screen, which fetches the task when it opens. `query` tells how that goes. */
-export function useTask(id: string): {
+export function useTask(idInAddress: string): {
   task: ShownTask | null | undefined;
   query: UseQueryResult<unknown>;
 } {
+  const id = idInAddress.toLowerCase();
   const task = useShownTask(id);
   const query = useQuery({
     queryKey: keys.task(id),

@@ -1,2 +1,0 @@
-// To be deleted: import from ./task-events.
-export { watchTask } from './task-events';

@@ -1,2 +1,0 @@
-// To be deleted.
-export { useFreshSummary, useTask } from '../tasks/use-task';
