@@ -8,12 +8,14 @@ import {
   type TaskFilter,
   type TaskPage,
 } from '@errand/core';
-import { sql } from 'kysely';
+import { sql, type RawBuilder, type SelectQueryBuilder } from 'kysely';
 
 import type { Reading } from '../../context';
 import { cutPage, olderThan, PAGE_SIZE, readCursor } from '../../db/paging';
 import { precompiledVariants } from '../../db/precompiled';
 import type { Db } from '../../db/store';
+import type { Tables } from '../../db/tables';
+import type { SearchTextRow } from '../../db/tables/search';
 import { unindexed } from '../../db/unindexed';
 import { presentSummaries } from '../tasks/present';
 import {
@@ -60,26 +62,43 @@ const selectPage = precompiledVariants((db, wanted: Wanted) =>
   selectNewest(db, runsOf(db, wanted), wanted),
 );
 
+type Search = Wanted & { userId: string; pattern: string };
+
+const textsOf = (
+  db: Db,
+  { userId }: Search,
+): SelectQueryBuilder<Tables & { texts: SearchTextRow }, 'texts', { id: string }> =>
+  db.selectFrom('searchTexts as texts').select('texts.id').where('userId', '=', userId);
+const isMatch = ({ pattern }: Search): RawBuilder<boolean> => sql`text like ${pattern} escape '!'`;
+
 /** Reads the user's texts in order, and looks a task up only where its text matches. */
-const selectFound = precompiledVariants(
-  (db, wanted: Wanted & { userId: string; pattern: string }) => {
-    const lookUps = runsOf(db, wanted).map((run) =>
-      run.select('id').where('id', '=', sql.ref<string>('texts.id')),
-    );
-    const ids = db
-      .selectFrom('searchTexts as texts')
-      .select('id')
-      .where('userId', '=', wanted.userId)
-      .where(olderThan(wanted, 'texts'))
-      .where(
-        sql<boolean>`case when text like ${wanted.pattern} escape '!' then coalesce(${sql.join(lookUps)}, null) end is not null`,
-      )
-      .orderBy('createdAt', 'desc')
-      .orderBy('id', 'desc')
-      .modifyEnd(limitTo(wanted.rows));
-    return selectWithNames(db, ids);
-  },
-);
+const searchHistory = precompiledVariants((db, search: Search) => {
+  const lookUps = runsOf(db, search).map((run) =>
+    run.select('id').where('id', '=', sql.ref<string>('texts.id')),
+  );
+  // `case` fixes the order of the two tests, which the planner would otherwise choose.
+  const found = sql`case when ${isMatch(search)} then coalesce(${sql.join(lookUps)}, null) end`;
+  const ids = textsOf(db, search)
+    .where(olderThan(search, 'texts'))
+    .where(found, 'is not', null)
+    .orderBy('createdAt', 'desc')
+    .orderBy('id', 'desc')
+    .modifyEnd(limitTo(search.rows));
+  return selectWithNames(db, ids);
+});
+
+/** The other way round, since unsettled tasks are few among many. */
+const searchUnsettled = precompiledVariants((db, search: Search) => {
+  const text = textsOf(db, search)
+    .where('createdAt', '=', sql.ref<number>('tasks.createdAt'))
+    .where('id', '=', sql.ref<string>('tasks.id'))
+    .where(isMatch(search));
+  return selectNewest(
+    db,
+    runsOf(db, search).map((run) => run.where(text, 'is not', null)),
+    search,
+  );
+});
 
 export async function listTasks(
   view: Reading,
@@ -99,8 +118,9 @@ export async function listTasks(
     ...readCursor(cursor),
   };
   const text = searchKey(filter.q ?? '').replace(/[%_!]/g, '!$&');
+  const search = status && status !== 'closed' ? searchUnsettled : searchHistory;
   const rows = await (text
-    ? selectFound(view.db, { ...wanted, userId, pattern: `%${text}%` })
+    ? search(view.db, { ...wanted, userId, pattern: `%${text}%` })
     : selectPage(view.db, wanted));
   const { page, nextCursor } = cutPage(rows, limit);
   return { tasks: presentSummaries(view, page), nextCursor };
