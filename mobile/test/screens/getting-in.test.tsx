@@ -178,7 +178,8 @@ test('another app cannot open any other screen', async () => {
 
 test('expo-linking builds links in the scheme of the app', () => {
   const link = { kind: 'task', token: 'T', invitation: 'I' };
-  Object.assign(Constants, { executionEnvironment: 'bare', expoConfig: { scheme: 'errand' } });
+  jest.replaceProperty(Constants, 'executionEnvironment', 'bare');
+  Constants.expoConfig.scheme = 'errand';
   expect(appLink(link)).toBe('errand://t/T?i=I');
   expect(appLink({ kind: 'friend', token: 'C' })).toBe('errand://f/C');
 });

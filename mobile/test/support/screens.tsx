@@ -7,7 +7,7 @@ import {
   render,
   screen,
 } from '@testing-library/react-native/pure';
-import { getLinkingURL } from 'expo-linking';
+import * as ExpoLinking from 'expo-linking';
 import { AppState, Linking, ScrollView } from 'react-native';
 
 import { endSession } from '@/lib/account/session';
@@ -21,11 +21,6 @@ import '@/router';
 
 import { device, wipeDevice } from './device';
 import { SERVER } from './server';
-
-jest.mock('expo-linking', () => ({
-  ...jest.requireActual('expo-linking'),
-  getLinkingURL: jest.fn(),
-}));
 
 expect.extend(matchers);
 configure({ asyncUtilTimeout: 30_000 });
@@ -69,7 +64,7 @@ export function launch({ as = null, link = null, server = SERVER } = {}) {
     device.storage.set('errand/user', JSON.stringify(as.user));
     device.keychain.set('errand.token', as.token);
   }
-  getLinkingURL.mockReturnValueOnce(link);
+  jest.spyOn(ExpoLinking, 'getLinkingURL').mockReturnValueOnce(link);
   render(<Root />);
 }
 
