@@ -10,6 +10,7 @@ import { colors, space } from '@/theme';
 
 import { Button } from '../kit/button';
 import { layout } from '../kit/layout';
+import { EmptyState } from '../kit/states';
 import { AssignBuyer } from '../settle/assign-buyer';
 import { History } from '../settle/history';
 import { SettleCards } from '../settle/settle-cards';
@@ -47,6 +48,16 @@ export function AboveList({ task, mode, note }: Props): ReactNode {
     watching && !task.unsent && task.checkedCount === 0 && <AssignBuyer key="buyer" task={task} />,
   ].filter(Boolean);
   return parts.length > 0 && <View style={[layout.stack, styles.above]}>{parts}</View>;
+}
+
+export function EmptyList({ task, mode }: Omit<Props, 'note'>): ReactNode {
+  const { t } = useTranslation();
+  if (task.itemCount > 0) return <EmptyState title={t('checklist.allTicked')} />;
+  const message =
+    mode === 'shop'
+      ? t('checklist.emptyForBuyer', { name: task.owner.displayName })
+      : t('checklist.emptyForOwner');
+  return <EmptyState title={t('checklist.empty')} message={message} />;
 }
 
 function BuyTheRest({ task }: { task: Task }): ReactNode {

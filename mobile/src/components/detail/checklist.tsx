@@ -1,6 +1,8 @@
-import type { FlashListRef, ListRenderItemInfo } from '@shopify/flash-list';
+import type { FlashListRef } from '@shopify/flash-list';
 import {
   createContext,
+  Fragment,
+  useState,
   memo,
   use,
   useEffect,
@@ -9,16 +11,17 @@ import {
   type ReactNode,
 } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
 import type { Entry } from '@/lib/checklist/entries';
 import { keys } from '@/lib/server-data/keys';
 import { refresh } from '@/lib/server-data/query-client';
-import { colors, space } from '@/theme';
+import { colors, MOTION_MS, space } from '@/theme';
 
 import { AppText } from '../kit/app-text';
-import { groupRow, type Place } from '../kit/card';
+import { groupRow, placeOf, type Place } from '../kit/card';
 import { LongList } from '../kit/long-list';
+import { useRefreshControl } from '../kit/pull-to-refresh';
 import { ChecklistRow, type RowSetting, type RowState } from './checklist-row';
 import { useNarrow } from './use-narrow';
 
@@ -68,35 +71,75 @@ interface ListProps {
   additions: number;
 }
 
-const List = memo(function List({ entries, taskId, additions }: ListProps): ReactNode {
-  const narrow = useNarrow();
-  const list = useRef<FlashListRef<Entry>>(null);
-  const shownAdditions = useRef(0);
-  useEffect(() => {
-    if (additions === shownAdditions.current) return;
-    shownAdditions.current = additions;
-    void list.current?.scrollToIndex({ index: entries.length - 1, viewPosition: 0.5 });
-  }, [additions, entries]);
+/** A recycling list costs more to open than this many rows do. */
+const MOST_ON_SHORT_LIST = 20;
+/** A short list that grows stays one up to here, since a change of list loses the scroll position. */
+const MOST_ON_GROWN_LIST = 80;
+/** Two rows, which is what a small phone shows above its keyboard. */
+const LAST_ROWS_HEIGHT = 120;
 
-  const draw = ({ item: entry, index }: ListRenderItemInfo<Entry>): ReactElement =>
-    entry.kind === 'heading' ? (
-      <SectionHeading section={entry.section} first={index === 0} />
-    ) : (
-      <Row id={entry.key} first={index === 0} last={index === entries.length - 1} />
-    );
-  return (
+function drawEntry(entry: Entry, index: number, count: number): ReactElement {
+  return entry.kind === 'heading' ? (
+    <SectionHeading section={entry.section} first={index === 0} />
+  ) : (
+    <Row id={entry.key} {...placeOf(index, count)} />
+  );
+}
+
+const List = memo(function List({ entries, taskId, additions }: ListProps): ReactNode {
+  const [isLong, setLong] = useState(entries.length > MOST_ON_SHORT_LIST);
+  if (!isLong && entries.length > MOST_ON_GROWN_LIST) setLong(true);
+  const padding = useNarrow() ? styles.narrowPage : styles.page;
+  const onRefresh = (): Promise<void> => refresh(keys.task(taskId));
+  const refreshControl = useRefreshControl(onRefresh);
+
+  const shortList = useRef<ScrollView>(null);
+  const longList = useRef<FlashListRef<Entry>>(null);
+  const rowsEnd = useRef(0);
+  useEffect(() => {
+    if (additions === 0) return;
+    // By then the new rows are laid out.
+    const timer = setTimeout(() => {
+      const index = (longList.current?.props.data?.length ?? 0) - 1;
+      void longList.current?.scrollToIndex({ index, viewPosition: 1, animated: true });
+      shortList.current?.scrollTo({ y: Math.max(0, rowsEnd.current - LAST_ROWS_HEIGHT) });
+    }, MOTION_MS);
+    return () => clearTimeout(timer);
+  }, [additions]);
+
+  return isLong ? (
     <LongList
-      ref={list}
+      ref={longList}
       data={entries}
       keyExtractor={(entry) => entry.key}
       getItemType={(entry) => entry.kind}
-      renderItem={draw}
-      contentContainerStyle={narrow ? styles.narrowPage : styles.page}
-      onRefresh={() => refresh(keys.task(taskId))}
+      renderItem={({ item, index }) => drawEntry(item, index, entries.length)}
+      contentContainerStyle={padding}
+      onRefresh={onRefresh}
       ListHeaderComponent={<Part name="above" />}
       ListEmptyComponent={<Part name="empty" />}
       ListFooterComponent={<Part name="below" />}
     />
+  ) : (
+    <ScrollView
+      ref={shortList}
+      // A keyboard can then scroll it even when no row takes the focus.
+      tabIndex={0}
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={padding}
+      refreshControl={refreshControl}
+    >
+      <Part name="above" />
+      <View
+        onLayout={({ nativeEvent: { layout } }) => (rowsEnd.current = layout.y + layout.height)}
+      >
+        {entries.map((entry, index) => (
+          <Fragment key={entry.key}>{drawEntry(entry, index, entries.length)}</Fragment>
+        ))}
+      </View>
+      {entries.length === 0 && <Part name="empty" />}
+      <Part name="below" />
+    </ScrollView>
   );
 });
 

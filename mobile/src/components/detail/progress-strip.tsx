@@ -21,10 +21,11 @@ import { useCramped } from '../kit/use-cramped';
 /** The strip never scrolls away, so its text grows less than the list's. */
 const MAX_TEXT_SCALE = 1.3;
 
-/** How far the buyer has got, as the owner reads it. */
-function useBuyerProgress(task: Task): string {
+/** What the strip says while the connection is well: for the owner, how far the buyer has got. */
+function useCalmWords(task: Task, isBuyer: boolean): string {
   const { t } = useTranslation();
   const format = useFormat();
+  if (isBuyer) return t('strip.online');
   if (!task.buyer) return t('strip.noBuyer');
   const name = task.buyer.displayName;
   const lastTick = task.items.reduce((last, { checkedAt }) => {
@@ -35,7 +36,6 @@ function useBuyerProgress(task: Task): string {
 }
 
 interface ConnectionProps {
-  /** What to say while all is well. */
   calm: string;
   unsent: boolean;
   stalled: boolean;
@@ -91,11 +91,10 @@ interface ProgressStripProps {
 
 /** Its height is fixed, so that nothing it says moves a row. */
 export function ProgressStrip({ task, stalled, hideTicked, chip }: ProgressStripProps): ReactNode {
-  const { t } = useTranslation();
   const format = useFormat();
   const { progress } = useTaskWords();
   const cramped = useCramped();
-  const buyerProgress = useBuyerProgress(task);
+  const calm = useCalmWords(task, hideTicked !== undefined);
   const sum = !hideTicked && task.pricedMinor > 0 && (
     <AppText variant="control" bold maxFontSizeMultiplier={MAX_TEXT_SCALE}>
       {format.amount(task.pricedMinor, task.currency)}
@@ -109,11 +108,7 @@ export function ProgressStrip({ task, stalled, hideTicked, chip }: ProgressStrip
             ? [task.checkedCount, task.itemCount].map(format.number).join('/')
             : progress(task)}
         </AppText>
-        <Connection
-          calm={hideTicked ? t('strip.online') : buyerProgress}
-          unsent={Boolean(task.unsent)}
-          stalled={stalled}
-        />
+        <Connection calm={calm} unsent={Boolean(task.unsent)} stalled={stalled} />
         {hideTicked && <HideTickedButton hiding={hideTicked.hiding} toggle={hideTicked.toggle} />}
         {!chip && sum}
       </View>

@@ -18,14 +18,13 @@ import { useTaskWords } from '@/lib/task-words';
 import { useToday } from '@/lib/use-today';
 import { categoryColors } from '@/theme';
 
-import { EmptyState } from '../kit/states';
 import { hasMainAction, MainAction } from '../settle/main-action';
 import { showTaskMenu } from '../settle/task-flows';
 import { useNotSavedCount } from '../outbox/not-saved';
 import { StackScreen } from '../shell/screen';
 import { CATEGORY_ICONS } from '../tasks/category-icon';
 import { StatusChip } from '../tasks/status-chip';
-import { AboveList, BelowList } from './around-the-list';
+import { AboveList, BelowList, EmptyList } from './around-the-list';
 import { BuyerBar, OwnerBar } from './bottom-bars';
 import { Checklist } from './checklist';
 import { NoticeLine } from './notice-line';
@@ -77,7 +76,6 @@ function useMenu(taskId: string): { label: string; open: () => void } {
 }
 
 export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
-  const { t } = useTranslation();
   const myId = useMe().id;
   const narrow = useNarrow();
   const shopping = can(task, myId, 'tick');
@@ -114,7 +112,8 @@ export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
 
   const { title, note, dueDate } = held ?? task;
   const subtitle = useSubtitle(task, dueDate);
-  const chip = <StatusChip status={task.status} />;
+  const { status, category } = task;
+  const chip = <StatusChip status={status} />;
   const strip = (
     <ProgressStrip
       task={task}
@@ -144,7 +143,7 @@ export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
     <StackScreen
       title={title}
       subtitle={subtitle}
-      subtitleIcon={<CategoryMark category={task.category} />}
+      subtitleIcon={<CategoryMark category={category} />}
       menu={menu}
       scrollsItself
       {...(mode === 'review' ? afterwards : whileOpen)}
@@ -153,18 +152,7 @@ export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
         {...{ entries, rowOf, setting, additions }}
         taskId={task.id}
         above={<AboveList task={task} mode={mode} note={note} />}
-        empty={
-          task.itemCount > 0 ? (
-            <EmptyState title={t('checklist.allTicked')} />
-          ) : (
-            <EmptyState
-              title={t('checklist.empty')}
-              message={t(shopping ? 'checklist.emptyForBuyer' : 'checklist.emptyForOwner', {
-                name: task.owner.displayName,
-              })}
-            />
-          )
-        }
+        empty={<EmptyList task={task} mode={mode} />}
         below={<BelowList task={task} mode={mode} note={note} isOwner={task.ownerId === myId} />}
       />
     </StackScreen>
