@@ -118,9 +118,10 @@ test.each([
     await buyer.move(task, { to: 'submitted', totalMinor });
     const share = jest.spyOn(Share, 'share').mockResolvedValue({});
     await open(owner);
+    await find('button', step);
+    await screen.findByText(card);
     await tap(step);
     await screen.findByText(question);
-    await screen.findByText(card, { includeHiddenElements: true });
     await tap(yes);
     await tap('Tell Bo');
     expect(share.mock.calls[0][0].message).toContain(message);
