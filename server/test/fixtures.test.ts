@@ -1,5 +1,6 @@
 // Each folder in fixtures/ holds the databases that one release wrote. None is ever edited.
 import assert from 'node:assert/strict';
+import { hash } from 'node:crypto';
 import { copyFileSync, readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';
@@ -10,6 +11,8 @@ import { errand } from './support/processes';
 import { emptyDatabase, query, serveOn } from './support/servers';
 
 const FIXTURES = fileURLToPath(new URL('fixtures', import.meta.url));
+
+const SETTINGS = { PUBLIC_URL: 'https://errand.example', NTFY_URL: 'http://127.0.0.1:9' };
 
 const WAYS_IN = {
   async 'in place'(folder, { DATA_DIR, DATABASE_URL }) {
@@ -35,19 +38,37 @@ for (const release of readdirSync(FIXTURES)) {
   for (const [way, load] of Object.entries(WAYS_IN)) {
     test(`the database of ${release} opens ${way}`, async (t) => {
       const folder = join(FIXTURES, release);
-      const { writtenAt, token, password, appliedOp, replies } = JSON.parse(
-        readFileSync(join(folder, 'expected.json'), 'utf8'),
-      );
+      const {
+        writtenAt,
+        token,
+        password,
+        appliedOp,
+        replies,
+        files = {},
+        deletedToken,
+      } = JSON.parse(readFileSync(join(folder, 'expected.json'), 'utf8'));
       const database = await emptyDatabase();
       await load(folder, database);
       // Back to the fixture's day, or its session would have expired.
       const [realNow, offset] = [Date.now, Date.parse(writtenAt) - Date.now()];
       t.mock.method(Date, 'now', () => realNow() + offset);
-      const { url } = await serveOn(database, { PUBLIC_URL: 'https://errand.example' });
+      const { url } = await serveOn(database, SETTINGS);
 
       const me = new Client(url, token);
       for (const [path, reply] of Object.entries(replies)) {
         assert.deepEqual(partOf(await me.get(path), reply), reply, path);
+      }
+      for (const [path, sha256] of Object.entries(files)) {
+        const reply = await fetch(url + path, { headers: { authorization: `Bearer ${token}` } });
+        assert.equal(hash('sha256', Buffer.from(await reply.arrayBuffer())), sha256, path);
+      }
+      if (deletedToken) {
+        const { reason } = await new Client(url, deletedToken).refused(
+          'unauthorized',
+          'GET',
+          '/me',
+        );
+        assert.equal(reason, 'account_deleted');
       }
       const { taskId, op } = appliedOp;
       const { version } = await me.read({ id: taskId });

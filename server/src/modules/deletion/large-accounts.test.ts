@@ -87,7 +87,7 @@ test(
     backup.exec('begin; select * from users');
     await leaves.delete('/me');
     // The WAL swells as the rewrite begins to commit.
-    while (statSync(`${file}-wal`).size < 5_000_000) await sleep(1);
+    await eventually(() => statSync(`${file}-wal`).size > 5_000_000);
     const task = await stays.create();
     await sleep(300);
     assert.ok(
