@@ -74,13 +74,18 @@ test('a code can be read from a screenshot', async ({ account, pair, phone }) =>
   }
 });
 
-test('an independent decoder reads the code on a 320 px screen', async ({ pair, phone }) => {
-  const task = await pair.owner.createTask('Light bulbs', 'bulb');
+test('an independent decoder reads the code on a 320 px screen, which holds a long title', async ({
+  pair,
+  phone,
+}) => {
+  const task = await pair.owner.createTask('W'.repeat(80), 'bulb');
   const app = await phone(pair.owner, `/task/${task.id}/share`, {
     viewport: { width: 320, height: 568 },
     deviceScaleFactor: 1,
   });
   await app.sees('hold this up to their camera');
+  const title = await app.text(task.title).boundingBox();
+  expect(title && title.x >= 0 && title.x + title.width <= 320).toBe(true);
   const { data, width, height } = PNG.sync.read(await app.page.screenshot());
   expect(jsQR(new Uint8ClampedArray(data), width, height)?.data).toBe(
     `${app.origin}/t/${task.shareToken}`,

@@ -184,11 +184,11 @@ test('whoever has just moved can tell the other through a chat', async ({ pair, 
   const owner = await phone(pair.owner, `/task/${task.id}`, CLIPBOARD);
   const link = `\\s+http://.+/t/${task.shareToken}$`;
   expect(await sharedBy(owner, 'Tell Ko Min')).toMatch(
-    new RegExp(`I sent you “Market” on Errand:${link}`),
+    new RegExp(`I sent you “Market” on Errand.${link}`),
   );
   await pair.buyer.submit(task, 15000);
   const buyer = await phone(pair.buyer, `/task/${task.id}`, CLIPBOARD);
-  expect(await sharedBy(buyer, 'Tell Su Su')).toMatch(new RegExp(`It came to 15,000 Ks:${link}`));
+  expect(await sharedBy(buyer, 'Tell Su Su')).toMatch(new RegExp(`It came to 15,000 Ks.${link}`));
   await pair.owner.move(task, { to: 'open', queryReason: 'Which rice?' });
   expect(await sharedBy(owner, 'Tell Ko Min')).toMatch(
     new RegExp(`“Market”: Which rice\\?${link}`),

@@ -106,6 +106,3 @@ export function arriveAt(route: string): string | undefined {
   void store(later);
   return shown ? undefined : waiting[0];
 }
-
-/** @deprecated Use `useFollowLinks`. */
-export const noteCurrentPath = (pathname: string): void => void arriveAt(pathname);
