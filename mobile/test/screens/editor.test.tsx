@@ -1,6 +1,7 @@
 import AndroidDateDialog from '@react-native-community/datetimepicker/src/specs/NativeModuleDatePicker';
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native/pure';
 import { addDays, lightFormat } from 'date-fns';
+import { router } from 'expo-router';
 import { Platform } from 'react-native';
 
 import fixture from '../fixtures/storage-0.1.0.json';
@@ -16,6 +17,12 @@ async function openEditor() {
   await tap('New task');
   await type('Title', 'Saturday market');
   return { owner, buyer };
+}
+
+async function openAt(owner, path) {
+  launch({ as: owner });
+  await find('button', 'New task');
+  act(() => router.push(`/task/${path}`));
 }
 
 async function enter(line) {
@@ -150,7 +157,7 @@ test('a list pasted after a typed line makes rows of both, and Undo brings the l
 test('an old draft keeps a reorder made since, and can give the task back to its buyer', async () => {
   const { owner, buyer } = await pair();
   const task = await owner.create({ buyerId: buyer.id });
-  launch({ as: owner, link: `errand://task/${task.id}/edit` });
+  await openAt(owner, `${task.id}/edit`);
   await type('Note for the buyer', 'Hurry');
   const itemOrder = task.items.map(({ id }) => id).reverse();
   await owner.edit(task, { itemOrder });
@@ -174,12 +181,12 @@ describe('a draft that release 0.1.0 stored', () => {
 
   function openWith(owner, key, draft, path) {
     device.storage.set(`errand/accounts/${owner.id}/task-drafts/${key}`, JSON.stringify(draft));
-    launch({ as: owner, link: `errand://task/${path}` });
+    return openAt(owner, path);
   }
 
   test('opens whole, and is saved with what was half typed', async () => {
     const { owner, buyer } = await pair();
-    openWith(
+    await openWith(
       owner,
       'new',
       { ...newDraft, fields: { ...newDraft.fields, buyerId: buyer.id } },
@@ -203,7 +210,7 @@ describe('a draft that release 0.1.0 stored', () => {
       editDraft.fields.items[0].id,
       task.items[0].id,
     );
-    openWith(owner, task.id, JSON.parse(stored), `${task.id}/edit`);
+    await openWith(owner, task.id, JSON.parse(stored), `${task.id}/edit`);
     await tap('Save');
     await waitFor(async () =>
       expect(await owner.read(task)).toMatchObject({ note: 'The large ones', itemCount: 1 }),
@@ -215,7 +222,12 @@ describe('a draft that release 0.1.0 stored', () => {
     const task = await owner.create({ title: 'Lunch', items: [] });
     const sent = { ...newDraft.fields, buyerId: null, items: [] };
     const fields = { ...sent, note: 'Typed since' };
-    openWith(owner, 'new', { ...newDraft, taskId: task.id, fields, unanswered: [sent] }, 'new');
+    await openWith(
+      owner,
+      'new',
+      { ...newDraft, taskId: task.id, fields, unanswered: [sent] },
+      'new',
+    );
     await screen.findByText(/^“Lunch” was saved after all/);
     await tap('View');
     await tap('Edit');

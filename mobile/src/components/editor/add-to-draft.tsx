@@ -99,17 +99,19 @@ export function AddToDraft({
     list: editor.list,
     readPending: () => ({ entry: editor.read().entry, leftOut: editor.read().leftOut }),
     writePending: editor.update,
-    section,
+    readSection: () => editor.read().entrySection,
     isTicked,
     onAdding,
   });
 
   function add(typed: string, pasted = ''): void {
     setHint(undefined);
-    const heading = pasted.trim() === '' && TYPED_HEADING.exec(typed)?.[1]?.trim();
-    if (!heading) return adding.addText(typed, pasted);
-    startSection(editor, heading);
-    editor.update({ entry: '' });
+    const heading = TYPED_HEADING.exec(typed)?.[1]?.trim();
+    if (heading) {
+      startSection(editor, heading);
+      editor.update({ entry: '' });
+    }
+    adding.addText(heading ? '' : typed, pasted);
   }
 
   async function paste(): Promise<void> {

@@ -34,7 +34,8 @@ function listOf(taskId: string): EditableList {
     write(items) {
       withdrawUndo();
       const task = shownTask(taskId);
-      if (task) queueEdit(task, itemChanges(itemsOf(task), items)).catch(toastFailure);
+      const edit = itemChanges(itemsOf(task), items);
+      if (task && Object.keys(edit).length > 0) queueEdit(task, edit).catch(toastFailure);
     },
     offerUndo({ message, run }) {
       undoToast = { message, action: { label: t('common.undo'), run }, stays: true };

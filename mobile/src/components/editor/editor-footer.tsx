@@ -1,8 +1,8 @@
 import type { FieldErrors } from '@errand/core';
 import { useQuery } from '@tanstack/react-query';
-import type { ReactNode } from 'react';
+import { useEffect, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { AccessibilityInfo, Platform, StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
 import { describeFailure, failedWith, fieldsOf } from '@/lib/api/failure';
@@ -40,6 +40,10 @@ function useProblem(error: Error | null, faults: FieldErrors): string | null {
 function UndoLine({ editor }: { editor: Editor }): ReactNode {
   const { t } = useTranslation();
   const undo = useStore(editor.state, (state) => state.undo);
+  useEffect(() => {
+    // iOS has no live regions.
+    if (undo && Platform.OS === 'ios') AccessibilityInfo.announceForAccessibility(undo.message);
+  }, [undo]);
   if (!undo) return null;
   return (
     <View style={[layout.row, styles.undo]}>

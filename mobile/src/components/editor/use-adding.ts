@@ -14,6 +14,7 @@ import type { DraftItem } from '@/lib/editor/draft-types';
 import type { EditableList } from '@/lib/editor/editor';
 import { withAdded } from '@/lib/editor/list-edits';
 import { mergeRepeats } from '@/lib/editor/repeats';
+import { restoredEntry } from '@/lib/editor/typed-text';
 import { useFormat } from '@/lib/format';
 
 import { describeItemFault, itemFaults } from './item-fault';
@@ -29,7 +30,7 @@ export interface AddingTo {
   readPending: () => Pending;
   writePending: (pending: Partial<Pending>) => void;
   /** The section that new items join. */
-  section?: string | null;
+  readSection?: () => string | null;
   isTicked: (id: string) => boolean;
   /** The list cannot hold a row that would not be saved, as a draft can. */
   refusesFaults?: boolean;
@@ -101,7 +102,7 @@ export function useAdding(to: AddingTo): Adding {
     if (fault) return;
 
     to.onAdding?.();
-    list.write(withAdded(kept, added, to.section ?? null));
+    list.write(withAdded(kept, added, to.readSection?.() ?? null));
     writePending(pending);
     const ids = new Set(added.map(({ id }) => id));
     const next = unnumbered
@@ -117,12 +118,15 @@ export function useAdding(to: AddingTo): Adding {
 
     // A single typed item needs no announcement.
     if (added.length < 2 && !pending.leftOut) return;
+    const entryAfter = readPending().entry;
     list.offerUndo({
       message: t('editor.added', { count: added.length }),
       run() {
         list.write(without(ids));
-        const entries = new Set([before.entry, readPending().entry]);
-        writePending({ ...before, entry: [...entries].filter(Boolean).join(', ') });
+        writePending({
+          ...before,
+          entry: restoredEntry(before.entry, entryAfter, readPending().entry),
+        });
       },
     });
   }

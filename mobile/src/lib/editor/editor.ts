@@ -5,6 +5,7 @@ import { logAs } from '../log';
 import type { DraftFields, DraftItem, TaskDraft } from './draft-types';
 import { rebased } from './rebase';
 import { taskDrafts } from './stored-drafts';
+import { restoredEntry } from './typed-text';
 
 export interface Undo {
   /** What was done. */
@@ -74,9 +75,8 @@ export function createEditor(key: string, start: TaskDraft): Editor {
     offerUndo({
       message,
       run() {
-        const { entry } = read();
-        const entries = before.entry === entryAfter ? [entry] : [before.entry, entry];
-        update({ ...rebasedOnStart(before), entry: entries.filter(Boolean).join(', ') });
+        const entry = restoredEntry(before.entry, entryAfter, read().entry);
+        update({ ...rebasedOnStart(before), entry });
       },
     });
   }

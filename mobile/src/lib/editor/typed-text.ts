@@ -28,3 +28,8 @@ export function isList(inserted: string): boolean {
     /[\n\r]/.test(inserted) || (inserted.length > PASTED_CHARACTERS && !ONE_ADDRESS.test(inserted))
   );
 }
+
+/** The item field after an Undo: what the undone change took from it, and what was typed since. */
+export function restoredEntry(beforeChange: string, afterChange: string, now: string): string {
+  return beforeChange === afterChange ? now : [beforeChange, now].filter(Boolean).join(', ');
+}
