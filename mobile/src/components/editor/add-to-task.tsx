@@ -79,12 +79,15 @@ export function AddToTask({ task, onAdded, beside }: AddToTaskProps): ReactNode 
 
   return (
     <View style={layout.tightStack}>
-      <AddingNotices
-        adding={adding}
-        listed={task.items}
-        leftOut={linesOf(leftOut)}
-        onDismiss={() => setLeftOut('')}
-      />
+      {/* They give way to the suggestions: the keyboard leaves little room. */}
+      {entry === '' && (
+        <AddingNotices
+          adding={adding}
+          listed={task.items}
+          leftOut={linesOf(leftOut)}
+          onDismiss={() => setLeftOut('')}
+        />
+      )}
       {entry !== '' && task.itemCount < LIMITS.items && (
         <ChipStrip>
           <Suggestions
