@@ -11,8 +11,6 @@ interface MoneyWords {
   figure(minor: number, currency: string): string;
   /** "Ko Min returns" and "6,500 Ks". There is no amount when nothing changes hands. */
   dueParts(task: TaskSummary): { label: string; amount: string };
-  /** The same as one line. Empty while the task has no total. */
-  due(task: TaskSummary): string;
   stepLabel(step: 'pay' | 'close', dueMinor: number | null, currency: string): string;
   /** What the prices so far leave of the cash; null with no cash. */
   cashLeft(task: TaskSummary): string | null;
@@ -49,10 +47,6 @@ export function useMoneyWords(): MoneyWords {
   return {
     figure,
     dueParts,
-    due(task) {
-      const { label, amount } = dueParts(task);
-      return `${label} ${amount}`.trim();
-    },
     stepLabel: (step, dueMinor, currency) =>
       t(`steps.${step}.${directionOf(dueMinor ?? 0)}`, {
         figure: figure(Math.abs(dueMinor ?? 0), currency),

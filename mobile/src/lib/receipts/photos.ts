@@ -1,6 +1,7 @@
 import { queryOptions, type UseQueryOptions } from '@tanstack/react-query';
 
 import { download } from '../api/client';
+import { keys } from '../server-data/keys';
 
 /** Few enough arguments for one call on every engine. */
 const CHUNK = 8192;
@@ -26,7 +27,7 @@ function base64Of(bytes: Uint8Array): string {
 /** A receipt as a data URI. It is held only in memory, and never changes. */
 export function receiptQuery(id: string, receiptId: string): UseQueryOptions<string> {
   return queryOptions<string>({
-    queryKey: ['receipt', id, receiptId],
+    queryKey: [...keys.receiptsOf(id), receiptId],
     queryFn: async ({ signal }) => {
       const params = { id, receiptId };
       const bytes = await download('GET /tasks/:id/receipts/:receiptId', { params }, { signal });

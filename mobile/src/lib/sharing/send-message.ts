@@ -12,7 +12,3 @@ export async function copyText(text: string, doneMessage: string): Promise<void>
 export async function sendMessage(message: string): Promise<void> {
   if (!(await openShareSheet(message))) await copyText(message, t('share.messageCopied'));
 }
-
-export function sendFriendLink(friendUrl: string): Promise<void> {
-  return sendMessage(`${t('share.messages.friend')}\n${friendUrl}`);
-}
