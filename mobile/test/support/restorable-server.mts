@@ -3,7 +3,7 @@ import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
-import { restore } from '../../../server/src/commands/backup';
+import { restore } from '../../../server/src/commands/restore';
 import { writeSnapshot } from '../../../server/src/db/snapshot';
 import { startServer } from '../../../server/src/server';
 
@@ -21,7 +21,7 @@ process.on('message', async (order) => {
     await writeSnapshot(server.context.store, backup);
   } else {
     await server.close();
-    await restore(server.context.config, backup);
+    await restore(server.context.config, backup, {});
     server = await startServer({ ...env, PORT: new URL(server.url).port });
   }
   process.send?.('done');

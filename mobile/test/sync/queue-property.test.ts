@@ -51,7 +51,9 @@ const steps = fc.array(
   { minLength: 30, maxLength: 80, size: 'max' },
 );
 
-let child;
+let child, exited;
+const nextMessage = async () => (await Promise.race([once(child, 'message'), exited]))[0];
+
 beforeAll(async () => {
   child = fork(resolve(__dirname, '../support/restorable-server.mts'), {
     cwd: resolve(__dirname, '../../../server'),
@@ -59,13 +61,14 @@ beforeAll(async () => {
     env: {},
     stdio: ['ignore', 'ignore', 'inherit', 'ipc'],
   });
-  talkTo((await once(child, 'message'))[0]);
+  exited = once(child, 'exit').then(() => Promise.reject(new Error('The server has stopped.')));
+  talkTo(await nextMessage());
 });
-afterAll(() => child.disconnect());
+afterAll(() => child.connected && child.disconnect());
 
 test('both sides end equal, and each thing written is applied once or listed as not saved', async () => {
   holdTimers();
-  const server = { order: (order) => child.send(order) && once(child, 'message') };
+  const server = { order: (order) => child.send(order) && nextMessage() };
   const people = await pair();
   const seen = new Set();
   await fc.assert(

@@ -1,7 +1,8 @@
 import { check, QUOTAS, type ErrorCode, type FieldErrors } from '@errand/core';
+import type { TFunction } from 'i18next';
 import type { z } from 'zod';
 
-import { t } from '../i18n';
+import { t as globalT } from '../i18n';
 
 /**
  * The API's codes, and the app's own:
@@ -71,7 +72,8 @@ export function fieldsOf(error: unknown): FieldErrors {
 
 const QUOTA_NAMES = Object.keys(QUOTAS) as (keyof typeof QUOTAS)[];
 
-export function describeFailure(error: unknown): string {
+/** While rendering, pass the hook's `t`, so that the text follows a change of language. */
+export function describeFailure(error: unknown, t: TFunction = globalT): string {
   if (!(error instanceof Failure)) return t('errors.internal');
   const quota =
     error.code === 'quota_exceeded' && QUOTA_NAMES.find((name) => name === error.reason);
