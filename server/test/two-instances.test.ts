@@ -48,9 +48,9 @@ if (!POSTGRES_URL) {
   test('the longest notifications cross over without being stored', async () => {
     const [owner, buyer] = await circle(here, 'Buyer');
     const ear = await listen(buyer.on(there));
-    await owner.patch('/me', { displayName: '\u0001'.repeat(40) });
+    await owner.patch('/me', { displayName: 'x'.padEnd(40, '\u0001') });
     for (let count = 0; count < 7; count++)
-      await owner.create({ title: '\u0001'.repeat(80), buyerId: buyer.id });
+      await owner.create({ title: 'x'.padEnd(80, '\u0001'), buyerId: buyer.id });
     await owner.delete(`/friends/${buyer.id}`);
     await eventually(() => ear.heard.filter(([, news]) => news?.kind === 'cancelled').length === 7);
     assert.deepEqual(
