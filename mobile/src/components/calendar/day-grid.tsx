@@ -1,4 +1,5 @@
-import type { ReactNode } from 'react';
+import { STATUSES } from '@errand/core';
+import { memo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -11,6 +12,65 @@ import { AppText } from '../kit/app-text';
 import { Card } from '../kit/card';
 import { layout } from '../kit/layout';
 import { Touchable } from '../kit/touchable';
+
+interface DayCellProps {
+  day: string;
+  /** Its statuses, with commas: as text, they compare equal while they stay the same. */
+  dots: string;
+  isChosen: boolean;
+  isToday: boolean;
+  isInMonth: boolean;
+  onChoose: (day: string) => void;
+}
+
+const DayCell = memo(function DayCell({
+  day,
+  dots,
+  isChosen,
+  isToday,
+  isInMonth,
+  onChoose,
+}: DayCellProps): ReactNode {
+  const { t } = useTranslation();
+  const format = useFormat();
+  const statuses = STATUSES.filter((status) => dots.includes(status));
+  return (
+    <Touchable
+      role="radio"
+      aria-checked={isChosen}
+      aria-label={format.names([
+        format.fullDay(day),
+        ...statuses.map((status) => t(`statuses.${status}`)),
+      ])}
+      onPress={() => onChoose(day)}
+      style={[
+        styles.column,
+        layout.centered,
+        styles.day,
+        isToday && styles.today,
+        isChosen && styles.chosen,
+      ]}
+    >
+      <AppText
+        variant="control"
+        bold={isInMonth}
+        color={isInMonth ? colors.text : colors.muted}
+        maxFontSizeMultiplier={1.3}
+      >
+        {format.number(startOf(day).getDate())}
+      </AppText>
+      <View style={styles.dots}>
+        {statuses.map((status) => (
+          <View
+            key={status}
+            testID={`dot-${status}`}
+            style={[styles.dot, { backgroundColor: statusColors[status] }]}
+          />
+        ))}
+      </View>
+    </Touchable>
+  );
+});
 
 interface DayGridProps {
   days: Map<string, DayGroups>;
@@ -39,46 +99,17 @@ export function DayGrid({ days, chosen, today, onChoose }: DayGridProps): ReactN
         ))}
       </View>
       <View role="radiogroup" aria-label={t('tabs.calendar')} style={styles.grid}>
-        {[...days].map(([day, groups]) => {
-          const statuses = statusesOf(groups);
-          return (
-            <Touchable
-              key={day}
-              role="radio"
-              aria-checked={day === chosen}
-              aria-label={format.names([
-                format.fullDay(day),
-                ...statuses.map((status) => t(`statuses.${status}`)),
-              ])}
-              onPress={() => onChoose(day)}
-              style={[
-                styles.column,
-                layout.centered,
-                styles.day,
-                day === today && styles.today,
-                day === chosen && styles.chosen,
-              ]}
-            >
-              <AppText
-                variant="control"
-                bold={monthOf(day) === monthOf(chosen)}
-                color={monthOf(day) === monthOf(chosen) ? colors.text : colors.muted}
-                maxFontSizeMultiplier={1.3}
-              >
-                {format.number(startOf(day).getDate())}
-              </AppText>
-              <View style={styles.dots}>
-                {statuses.map((status) => (
-                  <View
-                    key={status}
-                    testID={`dot-${status}`}
-                    style={[styles.dot, { backgroundColor: statusColors[status] }]}
-                  />
-                ))}
-              </View>
-            </Touchable>
-          );
-        })}
+        {[...days].map(([day, groups]) => (
+          <DayCell
+            key={day}
+            day={day}
+            dots={statusesOf(groups).join()}
+            isChosen={day === chosen}
+            isToday={day === today}
+            isInMonth={monthOf(day) === monthOf(chosen)}
+            onChoose={onChoose}
+          />
+        ))}
       </View>
     </Card>
   );

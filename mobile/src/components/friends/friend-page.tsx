@@ -136,7 +136,7 @@ export function FriendPage({ id }: { id: string }): ReactNode {
         ) : (
           <EmptyState icon={Handshake} title={t(`friendPage.nothingOwed.${freshness}`)} />
         ))}
-      <TaskSection title={t('friendPage.underWay')} tasks={open} />
+      <TaskSection title={t('friendPage.openTasks')} tasks={open} />
     </StackScreen>
   );
 }

@@ -84,7 +84,7 @@ export const overview = {
     menu: 'More actions',
     allTasks: 'All tasks',
     with: 'With {{name}}',
-    underWay: 'Being bought',
+    openTasks: 'Open tasks',
     nothingOwed: {
       current: 'Nothing is owed',
       stale: 'Nothing is owed, as far as this device knows',

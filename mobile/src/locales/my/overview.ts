@@ -76,7 +76,7 @@ export const overview: Translation<typeof english> = {
     menu: 'နောက်ထပ် လုပ်ဆောင်ချက်များ',
     allTasks: 'အလုပ်အားလုံး',
     with: '{{name}} နှင့်',
-    underWay: 'ဝယ်နေဆဲ',
+    openTasks: 'ဖွင့်ထားဆဲ အလုပ်များ',
     nothingOwed: { current: 'ပေးရန် ရရန် မရှိပါ', stale: 'ဤစက်ထဲတွင် ပေးရန် ရရန် မတွေ့ပါ' },
     toFinish_other: 'အတည်ပြုရန် {{count}} ခု',
     owes: {
