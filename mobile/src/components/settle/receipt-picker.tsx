@@ -56,7 +56,7 @@ function UploadRow({ upload }: { upload: Upload }): ReactNode {
       </View>
       {error ? (
         <Caption role="alert" color={colors.coral}>
-          {describeFailure(error)}
+          {describeFailure(error, t)}
         </Caption>
       ) : null}
     </>
