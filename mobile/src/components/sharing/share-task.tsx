@@ -60,7 +60,7 @@ export function ShareTask({ task }: { task: ShownTask }): ReactNode {
       <LinkCard
         url={url}
         whyNoLink={
-          failure ? describeFailure(failure) : t(task.unsent ? 'share.unsent' : 'common.loading')
+          failure ? describeFailure(failure, t) : t(task.unsent ? 'share.unsent' : 'common.loading')
         }
         title={task.title}
         caption={dotted(

@@ -57,7 +57,7 @@ export function useCodeReader(onArrive: (link: Link | null) => void): CodeReader
         () => undefined,
       ),
     busy: reading.isPending,
-    problem: error ? describeFailure(error) : problem ? t(`scanner.problems.${problem}`) : null,
+    problem: error ? describeFailure(error, t) : problem ? t(`scanner.problems.${problem}`) : null,
     clear: () => !reading.isPending && reading.reset(),
   };
 }
