@@ -18,7 +18,7 @@ import type { ListMode, RowWords } from './use-row-words';
 
 const PRICE_WIDTH = 64;
 /** The price reaches into the empty side of the button beside it. */
-const PRICE_OVERLAP = 10;
+const PRICE_OVERLAP = 6;
 
 export interface RowActions {
   tick(item: Item): void;

@@ -48,11 +48,17 @@ function CategoryMark({ category }: { category: Category }): ReactNode {
 }
 
 function useSubtitle(task: ShownTask, dueDate: string | null): string {
+  const { t } = useTranslation();
   const { counterpart, due } = useTaskWords();
   const format = useFormat();
   const today = useToday();
+  const writeDay = useNarrow() ? format.shortDay : format.day;
   const isAhead = dueDate !== null && dueDate > today;
-  return dotted(counterpart(task), isAhead ? format.day(dueDate) : due({ ...task, dueDate }));
+  const people =
+    task.unsent && task.buyer
+      ? t('detail.notSentTo', { name: task.buyer.displayName })
+      : counterpart(task);
+  return dotted(people, isAhead ? writeDay(dueDate) : due({ ...task, dueDate }));
 }
 
 function useMenu(taskId: string): { label: string; open: () => void } {

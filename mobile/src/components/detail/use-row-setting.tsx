@@ -17,7 +17,7 @@ import { RowSheet } from './row-sheet';
 import { useRowWords, type ListMode } from './use-row-words';
 
 function useStatusHeight(): number {
-  const { lineHeight, marginVertical = 0 } = typeStyle('small', useLanguage() === 'my');
+  const { lineHeight = 0, marginVertical = 0 } = typeStyle('small', useLanguage() === 'my');
   const scaled = lineHeight * Math.max(1, PixelRatio.getFontScale());
   return Math.ceil(scaled + 2 * Number(marginVertical));
 }

@@ -4,7 +4,7 @@ import { useState } from 'react';
 
 import { entriesOf, type Entry } from '@/lib/checklist/entries';
 import { extendList, holdList, readsTheSame, type HeldList } from '@/lib/checklist/held-list';
-import type { Change, ItemChange } from '@/lib/checklist/seen-list';
+import type { Change, ItemChange, SeenItem } from '@/lib/checklist/seen-list';
 import type { ShownTask } from '@/lib/outbox/shown-task';
 
 import type { RowState } from './checklist-row';
@@ -22,8 +22,8 @@ export function useHeldList(
 }
 
 /** The same array for as long as the same rows stand in the same places. */
-export function useEntries(...list: Parameters<typeof entriesOf>): Entry[] {
-  const fresh = entriesOf(...list);
+export function useEntries(rows: SeenItem[], hiddenIds: ReadonlySet<string> | null): Entry[] {
+  const fresh = entriesOf(rows, hiddenIds);
   const [kept, setKept] = useState(fresh);
   const entries = replaceEqualDeep(kept, fresh);
   if (entries !== kept) setKept(entries);

@@ -1,7 +1,7 @@
 // The buyer's screen keeps the shape that it had when it opened, so that no row moves under a finger.
 import { isSameWording, type Item, type Task } from '@errand/core';
 
-import { seenItemOf, type Change, type SeenItem } from './seen-list';
+import { isSameList, seenItemOf, type Change, type SeenItem } from './seen-list';
 
 export interface HeldList extends Pick<Task, 'title' | 'note' | 'dueDate'> {
   /** Each row in its place, with the words that give it its height. */
@@ -29,9 +29,10 @@ export function holdList({ title, note, dueDate, items }: Task, changes: Change[
  * first price). With none of those it returns `held`.
  */
 export function extendList(held: HeldList, items: Item[]): HeldList {
-  const rows = new Map(held.rows.map((row) => [row.id, row]));
   const priced = held.priced || hasPrices(items);
   let extended = priced !== held.priced;
+  if (!extended && isSameList(held.rows, items)) return held;
+  const rows = new Map(held.rows.map((row) => [row.id, row]));
   for (const item of items) {
     const row = rows.get(item.id);
     if (row?.question === item.question) continue;
@@ -47,6 +48,12 @@ export function readsTheSame(row: SeenItem, item: Item): boolean {
 
 /** Whether the rows that the screen opened with now stand in another order or section. */
 export function isRearranged({ rows }: HeldList, items: Item[]): boolean {
+  if (
+    items.every(
+      ({ id, section }, index) => id === rows[index]?.id && section === rows[index].section,
+    )
+  )
+    return false;
   const present = new Set(items.map(({ id }) => id));
   return rows
     .filter(({ id }) => present.has(id))

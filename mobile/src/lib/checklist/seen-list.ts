@@ -1,6 +1,7 @@
 // What the buyer has been shown of a task, and each change since. `SeenList` is a stored format.
 import {
   isSameWording,
+  WORDING_FIELDS,
   wordingOf,
   type HistoryEntry,
   type Item,
@@ -8,10 +9,8 @@ import {
   type Wording,
 } from '@errand/core';
 
-export type SeenItem = Pick<
-  Item,
-  keyof Wording | 'id' | 'note' | 'section' | 'question' | 'answer'
->;
+const SEEN_FIELDS = ['id', ...WORDING_FIELDS, 'note', 'section', 'question', 'answer'] as const;
+export type SeenItem = Pick<Item, (typeof SEEN_FIELDS)[number]>;
 type Details = Pick<Task, 'title' | 'note' | 'dueDate' | 'advanceMinor'>;
 
 /** The row was ticked when the owner changed it. */
@@ -109,8 +108,14 @@ function detailChanges(was: Details, now: Details): DetailChange[] {
   );
 }
 
-function isSameRow(seen: SeenItem | undefined, item: Item): boolean {
-  return seen?.id === item.id && seen.section === item.section && seen.question === item.question;
+/** Runs at every tick, on up to 500 rows, before anything dearer. */
+export function isSameList(rows: SeenItem[], items: Item[]): boolean {
+  return (
+    rows.length === items.length &&
+    rows.every((row, index) =>
+      SEEN_FIELDS.every((field) => row[field] === (items[index]?.[field] ?? null)),
+    )
+  );
 }
 
 /**
@@ -122,6 +127,10 @@ export function afterShowing(seen: SeenList | undefined, task: Task): SeenList {
   if (seen?.details?.generation === task.generation && seen.details.version > task.version)
     return seen;
   const entries = untoldEntries(task, seen?.toldIds);
+  const ofDetails = detailChanges(seen?.details ?? task, task);
+  const isQuiet = entries.length === 0 && ofDetails.length === 0;
+  if (seen?.details && isQuiet && isSameList(seen.items, task.items)) return seen;
+
   const changes: Change[] = [];
   let items: SeenItem[] = seen?.items ?? task.items;
   for (const entry of entries) {
@@ -129,10 +138,8 @@ export function afterShowing(seen: SeenList | undefined, task: Task): SeenList {
     changes.push(change);
     items = applyChange(items, change);
   }
-  changes.push(...itemChanges(items, task.items), ...detailChanges(seen?.details ?? task, task));
+  changes.push(...itemChanges(items, task.items), ...ofDetails);
 
-  const isCurrent = task.items.every((item, index) => isSameRow(seen?.items[index], item));
-  if (seen?.details && isCurrent && changes.length === 0) return seen;
   const { title, note, dueDate, advanceMinor, generation, version } = task;
   return {
     items: task.items.map(seenItemOf),

@@ -75,6 +75,7 @@ export const checklist = {
   },
   detail: {
     more: 'More actions',
+    notSentTo: 'Not sent to {{name}} yet',
     edit: 'Edit',
     share: 'Share',
     shareAsText: 'Share list as text',

@@ -82,6 +82,7 @@ export const checklist: Translation<typeof english> = {
   },
   detail: {
     more: 'နောက်ထပ် လုပ်ဆောင်ချက်များ',
+    notSentTo: '{{name}} ထံ မပို့ရသေးပါ',
     edit: 'ပြင်မည်',
     share: 'မျှဝေမည်',
     shareAsText: 'စာရင်းကို စာသားဖြင့် မျှဝေမည်',
