@@ -215,5 +215,19 @@ test.describe('with a failing line', () => {
       'aria-label',
       my.calendar.groups.active,
     );
+
+    await app.tab(my.tabs.dashboard);
+    await app.tap(my.editor.newTitle);
+    await app.enter(my.editor.addItem, 'tea');
+    await app.choice('Ko Min').tap();
+    await app.tap(/သိမ်း/);
+    await app.sees(/tea/);
+    await app.tap(my.common.back);
+    await app.sees(my.dashboard.unsent, my.sync.waitingToSend);
+    await expect(app.button(`${my.statuses.open} ၃`)).toBeVisible();
+    await expect(app.text(my.dashboard.beingBought)).toHaveCount(0);
+    app.line.restore();
+    await app.sees(my.dashboard.beingBought);
+    await expect(app.text(my.dashboard.unsent)).toHaveCount(0);
   });
 });
