@@ -59,6 +59,15 @@ test('Burmese is kept for offline use once it has been chosen', async ({ phone, 
   expect(await app.page.evaluate(loaded)).toBe(1);
 });
 
+test('the Burmese font is kept for a list that was synced and never opened', async ({
+  phone,
+  pair: { owner, buyer },
+}) => {
+  await owner.createTask('Market', 'ကြက်ဥ', buyer);
+  const app = await phone(buyer, '/', { serviceWorkers: 'allow' });
+  await expect.poll(() => app.page.evaluate(keptFiles)).toContain('/burmese-NotoMyanmarBold');
+});
+
 test('behind a sign-in proxy, the app reaches the proxy, and starts offline in an outage', async ({
   phone,
   account,
