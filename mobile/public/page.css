@@ -81,6 +81,12 @@ div[style*='display: none']:has([role='main']) {
   position: absolute;
   inset: 0;
   visibility: hidden;
+
+  /* Unlike `visibility`, this is not inherited, so it restyles nothing inside. */
+  @supports (content-visibility: hidden) {
+    visibility: visible;
+    content-visibility: hidden;
+  }
 }
 
 :focus-visible {

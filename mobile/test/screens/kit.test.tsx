@@ -91,7 +91,7 @@ test.each(Object.keys(typeScale))("Burmese %s text has its font's whole line", (
 test('at 200% text, a closed tab keeps its name for screen readers only', () => {
   const window = { width: 390, height: 844, scale: 3, fontScale: 1 };
   Dimensions.set({ window });
-  render(<TabItem icon={() => null} label="Calendar" isFocused={false} />);
+  render(<TabItem icon={() => null} name="calendar" selected={false} />);
   expect(screen.queryByText('Calendar')).not.toBeNull();
   act(() => Dimensions.set({ window: { ...window, fontScale: 2 } }));
   expect(screen.queryByText('Calendar')).toBeNull();

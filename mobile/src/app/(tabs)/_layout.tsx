@@ -1,39 +1,31 @@
-import { TabList, Tabs, TabSlot, TabTrigger } from 'expo-router/ui';
-import CalendarDays from 'lucide-react-native/icons/calendar-days';
-import LayoutDashboard from 'lucide-react-native/icons/layout-dashboard';
-import ListChecks from 'lucide-react-native/icons/list-checks';
-import Settings from 'lucide-react-native/icons/settings';
-import Users from 'lucide-react-native/icons/users';
+import { Navigator, TabRouter } from 'expo-router';
+import { TabSlot } from 'expo-router/ui';
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { layout } from '@/components/kit/layout';
-import { TabItem, TabRail } from '@/components/shell/tab-rail';
+import { TabRail } from '@/components/shell/tab-rail';
 
-const TABS = [
-  { name: 'dashboard', href: '/', icon: LayoutDashboard },
-  { name: 'tasks', href: '/tasks', icon: ListChecks },
-  { name: 'calendar', href: '/calendar', icon: CalendarDays },
-  { name: 'friends', href: '/friends', icon: Users },
-  { name: 'settings', href: '/settings', icon: Settings },
-] as const;
-
-export default function TabsLayout(): ReactNode {
-  const { t } = useTranslation();
+function TabFrame(): ReactNode {
+  // NavigationContent tells each tab whether it has the focus, and must be drawn with its navigator.
+  'use no memo';
+  const { NavigationContent } = Navigator.useContext();
   return (
-    <Tabs style={layout.fill}>
-      <TabSlot style={styles.slot} />
-      <TabList asChild>
-        <TabRail>
-          {TABS.map(({ name, href, icon }) => (
-            <TabTrigger key={name} name={name} href={href} asChild>
-              <TabItem icon={icon} label={t(`tabs.${name}`)} />
-            </TabTrigger>
-          ))}
-        </TabRail>
-      </TabList>
-    </Tabs>
+    <NavigationContent>
+      <View style={layout.fill}>
+        <TabSlot style={styles.slot} />
+        <TabRail />
+      </View>
+    </NavigationContent>
+  );
+}
+
+// Not the router's <Tabs>, which parses every route again for each tab on each navigation.
+export default function TabsLayout(): ReactNode {
+  return (
+    <Navigator router={TabRouter}>
+      <TabFrame />
+    </Navigator>
   );
 }
 

@@ -1,21 +1,22 @@
 import { Children, isValidElement, type ReactNode } from 'react';
 import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
 
+import { isBurmese } from '@/lib/burmese-syllables';
 import { fontFamily, smallFontFor } from '@/lib/device/fonts';
 import { burmeseType, colors, faces, typeScale, type TypeVariant } from '@/theme';
 
 import { wholeSyllables } from './whole-syllables';
 
-const BURMESE = /[\u1000-\u109f\ua9e0-\ua9ff\uaa60-\uaa7f]/;
-
 export function hasBurmese(node: ReactNode): boolean {
-  if (typeof node === 'string') return BURMESE.test(node);
+  if (typeof node === 'string') return isBurmese(node);
   if (isValidElement<{ children?: ReactNode }>(node)) return hasBurmese(node.props.children);
   return Array.isArray(node) && node.some(hasBurmese);
 }
 
+type TypeStyle = TextStyle & { lineHeight: number };
+
 /** The script of the text picks the face, not the interface's language: lists mix both. */
-function typeOf(variant: TypeVariant, burmese: boolean, bold: boolean): TextStyle {
+function typeOf(variant: TypeVariant, burmese: boolean, bold: boolean): TypeStyle {
   const scale = typeScale[variant];
   const face = bold ? 'bold' : scale.face;
   const family = fontFamily(
@@ -27,11 +28,11 @@ function typeOf(variant: TypeVariant, burmese: boolean, bold: boolean): TextStyl
     const capitals: TextStyle =
       variant === 'label' ? { textTransform: 'uppercase', letterSpacing: 1 } : {};
     return {
+      ...figures,
+      ...capitals,
       fontFamily: family,
       fontSize: scale.size,
       lineHeight: scale.line,
-      ...figures,
-      ...capitals,
     };
   }
   const fontSize = Math.round(
@@ -39,10 +40,10 @@ function typeOf(variant: TypeVariant, burmese: boolean, bold: boolean): TextStyl
   );
   const lineHeight = Math.ceil(fontSize * burmeseType.lineHeight);
   const marginVertical = Math.round((fontSize * burmeseType.room - lineHeight) / 2);
-  return { fontFamily: family, fontSize, lineHeight, marginVertical, ...figures };
+  return { ...figures, fontFamily: family, fontSize, lineHeight, marginVertical };
 }
 
-const textStyles = new Map<string, TextStyle>();
+const textStyles = new Map<string, TypeStyle>();
 
 /** Each combination is registered once, since a browser converts any other style on every draw. */
 export function typeStyle(
@@ -50,7 +51,7 @@ export function typeStyle(
   burmese: boolean,
   bold = false,
   color: string = colors.text,
-): TextStyle {
+): TypeStyle {
   const key = `${variant} ${burmese} ${bold} ${color}`;
   let style = textStyles.get(key);
   if (!style) {

@@ -4,6 +4,8 @@ import type { ReactNode, Ref } from 'react';
 import { layout } from './layout';
 import { useRefreshControl, type Refreshable } from './pull-to-refresh';
 
+/** A screenful in the first pass, since every pass lays the list out again. */
+const FIRST_PASS = { initialDrawBatchSize: 12 };
 const FROM_THE_TOP = { disabled: true };
 
 /** A page's content as a list that draws only the rows in view. */
@@ -20,6 +22,7 @@ export function LongList<Row>({
       contentContainerStyle={layout.page}
       keyboardShouldPersistTaps="handled"
       maintainVisibleContentPosition={FROM_THE_TOP}
+      overrideProps={FIRST_PASS}
       refreshControl={refreshControl}
       {...props}
     />

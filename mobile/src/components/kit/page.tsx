@@ -1,5 +1,11 @@
-import type { ReactNode } from 'react';
-import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
+import type { ComponentType, ReactNode } from 'react';
+import {
+  KeyboardAvoidingView,
+  Platform,
+  StyleSheet,
+  View,
+  type KeyboardAvoidingViewProps,
+} from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors, size, space } from '@/theme';
@@ -9,6 +15,10 @@ import { PageHeader, type PageHeaderProps } from './page-header';
 import { PageScroll, type ScrollProps } from './page-scroll';
 import type { Refreshable } from './pull-to-refresh';
 import { ArrivalShield, TapShield } from './tap-shield';
+
+// A browser resizes the page for its keyboard, so there is nothing to measure.
+const Frame: ComponentType<KeyboardAvoidingViewProps> =
+  Platform.OS === 'web' ? View : KeyboardAvoidingView;
 
 export interface PageProps extends PageHeaderProps, Refreshable {
   /** Pinned under the header, on a padded bar. */
@@ -51,7 +61,7 @@ export function Page({
   const insets = useSafeAreaInsets();
   const bottom = aboveTabs ? 0 : insets.bottom;
   return (
-    <KeyboardAvoidingView role="main" behavior="padding" style={styles.page}>
+    <Frame role="main" behavior="padding" style={styles.page}>
       <PageHeader {...{ title, marginNote, subtitle, subtitleIcon, status, before, after }} />
       {strip ? <View style={styles.strip}>{strip}</View> : null}
       {banner}
@@ -74,7 +84,7 @@ export function Page({
         </View>
       ) : null}
       {!aboveTabs && <ArrivalShield />}
-    </KeyboardAvoidingView>
+    </Frame>
   );
 }
 

@@ -1,5 +1,11 @@
 import type { ReactNode } from 'react';
-import { Pressable, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
+import {
+  Pressable,
+  StyleSheet,
+  type PressableProps,
+  type StyleProp,
+  type ViewStyle,
+} from 'react-native';
 
 interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {
   role: NonNullable<PressableProps['role']>;
@@ -8,16 +14,11 @@ interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {
   pressedStyle?: StyleProp<ViewStyle>;
 }
 
-const DIMMED: ViewStyle = { opacity: 0.7 };
+const styles = StyleSheet.create({ dimmed: { opacity: 0.7 } });
 
-export function Touchable({
-  style,
-  pressedStyle = DIMMED,
-  onPress,
-  ...props
-}: TouchableProps): ReactNode {
+export function Touchable({ style, pressedStyle, onPress, ...props }: TouchableProps): ReactNode {
   // On the web, Space works only on buttons unless it is handled.
-  const keyboard = (props.role === 'checkbox' || props.role === 'radio') && {
+  const keyboard = ['checkbox', 'radio', 'tab'].includes(props.role) && {
     onKeyDown(event: { key: string; repeat: boolean; preventDefault(): void }): void {
       if (event.key !== ' ' || props.disabled) return;
       event.preventDefault();
@@ -29,7 +30,7 @@ export function Touchable({
       {...props}
       {...keyboard}
       onPress={() => onPress()}
-      style={({ pressed }) => [style, pressed && pressedStyle]}
+      style={({ pressed }) => [style, pressed && (pressedStyle ?? styles.dimmed)]}
     />
   );
 }

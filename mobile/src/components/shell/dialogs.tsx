@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-import { useOffline } from '@/lib/api/client';
+import { useOffline } from '@/lib/api/network';
 import { failedWith } from '@/lib/api/failure';
 import { toastFailure } from '@/lib/toasts';
 import { colors } from '@/theme';

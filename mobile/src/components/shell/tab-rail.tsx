@@ -1,47 +1,79 @@
-import type { TabTriggerSlotProps } from 'expo-router/ui';
+import { Navigator } from 'expo-router';
 import type { LucideIcon } from 'lucide-react-native';
-import type { ReactNode } from 'react';
-import { Pressable, StyleSheet, View } from 'react-native';
+import CalendarDays from 'lucide-react-native/icons/calendar-days';
+import LayoutDashboard from 'lucide-react-native/icons/layout-dashboard';
+import ListChecks from 'lucide-react-native/icons/list-checks';
+import Settings from 'lucide-react-native/icons/settings';
+import Users from 'lucide-react-native/icons/users';
+import { memo, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors, radius, size, space } from '@/theme';
 
 import { AppText } from '../kit/app-text';
+import { Touchable } from '../kit/touchable';
 import { useCramped } from '../kit/use-cramped';
 
-export function TabRail({ children }: { children: ReactNode }): ReactNode {
+const TABS = [
+  { route: 'index', name: 'dashboard', icon: LayoutDashboard },
+  { route: 'tasks', name: 'tasks', icon: ListChecks },
+  { route: 'calendar', name: 'calendar', icon: CalendarDays },
+  { route: 'friends', name: 'friends', icon: Users },
+  { route: 'settings', name: 'settings', icon: Settings },
+] as const;
+
+export function TabRail(): ReactNode {
   const { bottom } = useSafeAreaInsets();
+  const { state, navigation } = Navigator.useContext();
+  const open = (name: string): void => navigation.dispatch({ type: 'JUMP_TO', payload: { name } });
+  const current = state.routes[state.index]?.name;
   return (
     <View role="navigation" style={[styles.rail, { paddingBottom: bottom + space.sm }]}>
       <View role="tablist" style={styles.items}>
-        {children}
+        {TABS.map((tab) => (
+          <TabItem key={tab.route} {...tab} selected={tab.route === current} open={open} />
+        ))}
       </View>
     </View>
   );
 }
 
-interface TabItemProps extends TabTriggerSlotProps {
+interface TabItemProps {
+  route: string;
+  name: (typeof TABS)[number]['name'];
   icon: LucideIcon;
-  label: string;
+  selected: boolean;
+  open: (route: string) => void;
 }
 
-export function TabItem({ icon: Icon, label, isFocused, ...trigger }: TabItemProps): ReactNode {
+export const TabItem = memo(function TabItem({
+  route,
+  name,
+  icon: Icon,
+  selected,
+  open,
+}: TabItemProps): ReactNode {
+  const { t } = useTranslation();
   const cramped = useCramped();
-  const ink = isFocused ? colors.onPrimary : colors.muted;
+  const label = t(`tabs.${name}`);
+  const ink = selected ? colors.onPrimary : colors.muted;
   return (
-    <Pressable
-      {...trigger}
+    <Touchable
       role="tab"
       aria-label={label}
-      aria-selected={isFocused}
-      style={({ pressed }) => [styles.item, pressed && styles.pressed, isFocused && styles.active]}
+      aria-selected={selected}
+      onPress={() => !selected && open(route)}
+      style={[styles.item, selected && styles.active]}
+      pressedStyle={!selected && styles.pressed}
     >
       <Icon size={20} color={ink} />
       {/* Where five labels do not fit, only the open tab keeps its own. */}
-      {(isFocused || !cramped) && (
+      {(selected || !cramped) && (
         <AppText
           variant="tiny"
-          bold={isFocused}
+          bold={selected}
           color={ink}
           numberOfLines={1}
           maxFontSizeMultiplier={1.2}
@@ -49,9 +81,9 @@ export function TabItem({ icon: Icon, label, isFocused, ...trigger }: TabItemPro
           {label}
         </AppText>
       )}
-    </Pressable>
+    </Touchable>
   );
-}
+});
 
 const styles = StyleSheet.create({
   rail: {

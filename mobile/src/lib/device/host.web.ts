@@ -1,3 +1,10 @@
+import { faces } from '@/theme';
+
+import { isBurmese } from '../burmese-syllables';
+
+const RELOAD_PAUSE_MS = 60_000;
+const BURMESE_CHECK_MS = 10_000;
+
 export function builtInServer(): string | null {
   return window.location.origin;
 }
@@ -5,8 +12,6 @@ export function builtInServer(): string | null {
 export function announceLanguage(language: string): void {
   document.documentElement.lang = language;
 }
-
-const RELOAD_PAUSE_MS = 60_000;
 
 function wasReloaded(): boolean {
   const [visit] = performance.getEntriesByType('navigation') as PerformanceNavigationTiming[];
@@ -19,6 +24,14 @@ function reportFetchedFiles({ active }: ServiceWorkerRegistration): void {
     for (const { name } of fetched.getEntries())
       if (name.includes('/burmese-')) active?.postMessage(name);
   }).observe({ type: 'resource', buffered: true });
+}
+
+/** A list that was synced but never opened must be readable offline too. */
+function fetchFontForStoredBurmese(): void {
+  if (!Object.values(localStorage).some(isBurmese))
+    return void setTimeout(fetchFontForStoredBurmese, BURMESE_CHECK_MS);
+  // After a failure, the next start asks again.
+  document.fonts.load(`1em ${faces.burmese.regular}`, 'က').catch(() => undefined);
 }
 
 let registered = false;
@@ -62,5 +75,6 @@ export function keepAppOffline(): void {
     if (!document.hidden) checkForUpdate();
   });
   checkForUpdate();
+  fetchFontForStoredBurmese();
   void workers.ready.then(reportFetchedFiles);
 }

@@ -1,1 +1,0 @@
-export { Meter as ShareBar } from './meter';
