@@ -24,6 +24,7 @@ export const HOSTILE_TEXTS: Record<string, (length: number) => string> = {
   'headings and ticks': filled('Dairy:\n✅ milk\njam\n'),
   'headings above amounts': filled('a:\n2 kg\n'),
   'lines of addresses': filled('http://a.example\n', 'lamp\n'),
+  'addresses on one line': filled('http://a ', 'lamp '),
   messages: filled('[10:32] Su: eggs: 6\n'),
   dots: filled('.', 'a', '5'),
   'small talk': filled(`${'xx '.repeat(25)}z\n`),

@@ -119,7 +119,7 @@ export function readItem(text: string): ItemWords {
   let words = '';
   for (const part of splitWebAddresses(text.replace(MARKDOWN_LINK, '$1 ('))) {
     // One between brackets is in the note already.
-    const staysInPlace = !part.isAddress || hasOpenBracket(words.slice(-LONGEST_ITEM));
+    const staysInPlace = !part.isAddress || (words.length <= LONGEST_ITEM && hasOpenBracket(words));
     if (staysInPlace) words += part.text;
     else addresses.push(part.text);
   }
