@@ -38,14 +38,14 @@ test('two new people run a whole errand by the screens alone', async ({ phone })
   await su.field('Reason').fill('The receipt says 15,000');
   await su.tapInSheet('Send query');
 
-  await min.sees('Su Su queried the total', 'The receipt says 15,000');
+  await min.sees('Su Su queried the total of 51,000 Ks', '“The receipt says 15,000”');
   await min.tap(/^Submit total/);
   await expect(min.field('Total')).toHaveValue(/^51,?000$/);
   await min.field('Total').fill('၁၅၀၀၀');
   await min.field('Receipt note (optional)').fill('In the blue bag');
   await min.tapInSheet('Submit 15,000 Ks');
 
-  await su.sees('15,000 Ks', 'In the blue bag');
+  await su.sees('15,000 Ks', '“In the blue bag”');
   await su.tap('Mark paid');
   await su.sees('Have you paid Ko Min 15,000 Ks?');
   await su.tapInSheet('Yes, mark paid');
@@ -97,7 +97,7 @@ test.describe('with no network', () => {
     await min.field('Total').fill('15000');
     await min.tapInSheet('Submit 15,000 Ks');
     await su.tap('Back');
-    await su.tap(/^Saturday market/);
+    await su.tap(/Saturday market Check/);
     await su.tap('Mark paid');
     await su.tapInSheet('Yes, mark paid');
     await min.tap('Confirm received');

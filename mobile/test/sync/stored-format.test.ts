@@ -4,6 +4,7 @@ import { randomUUID } from 'node:crypto';
 
 import { task as taskShape, taskSummary } from '../../../core/src/api/task-shapes';
 import firstRelease from '../fixtures/storage-0.1.0.json';
+import secondRelease from '../fixtures/storage-0.2.0.json';
 import { startApp } from '../support/app';
 import { device, wipeDevice } from '../support/device';
 import { pair, SERVER } from '../support/server';
@@ -119,4 +120,40 @@ describe('a phone of release 0.1.0', () => {
     expectChanges(app);
     for (const task of app.taskCopies()) expect(task).toEqual(await bo.read(task));
   });
+});
+
+test('a phone of release 0.2.0 opens with every kind of op, its drafts and its lists', async () => {
+  const wire = install(secondRelease);
+  const app = await startApp();
+  for (const task of app.taskCopies()) expect(taskShape.parse(task)).toEqual(task);
+  expect(titled(app, 'Saturday market')).toMatchObject({
+    advanceMinor: 20_000,
+    items: [
+      { name: 'Rice', section: 'Dry goods', checked: true, priceMinor: 12_000 },
+      { name: 'ကြက်ဥ', checked: true },
+      { name: 'Oil', checked: false },
+    ],
+  });
+  expect(titled(app, 'Chemist').items).toMatchObject([{ name: 'Plasters' }, { name: 'Gauze' }]);
+  expect(titled(app, 'Lunch')).toMatchObject({ unsent: true, buyer: { displayName: 'Aye' } });
+  expect(app.notSaved()).toMatchObject([{ rows: { ticked: [{ name: 'Tea' }] } }]);
+  expect(app.listedTasks().map((task) => taskSummary.parse(task).title)).toEqual([
+    'Chemist',
+    'Saturday market',
+  ]);
+  const { taskDrafts, fieldDrafts } = jest.requireActual('@/lib/editor/stored-drafts');
+  expect(taskDrafts.get('new').fields).toMatchObject({
+    title: 'Hardware',
+    items: [{ name: 'Nails' }],
+  });
+  expect(Object.values(fieldDrafts.all())).toEqual(['Cott']);
+
+  void app.sendAllOps();
+  await idle();
+  expect(
+    wire
+      .names()
+      .map((name) => name.replace(/[\w-]{36}/, ':id'))
+      .sort(),
+  ).toEqual(['PATCH /tasks/:id', 'POST /items/:id/check', 'POST /tasks']);
 });
