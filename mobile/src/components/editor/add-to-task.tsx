@@ -15,6 +15,7 @@ import { hideToast, showToast, toastFailure, type Toast } from '@/lib/toasts';
 
 import { ChipStrip } from '../kit/choices';
 import { layout } from '../kit/layout';
+import { useCramped } from '../kit/use-cramped';
 import { AddingNotices } from './adding-notices';
 import { ItemEntry, Suggestions } from './item-entry';
 import { useAdding } from './use-adding';
@@ -56,6 +57,7 @@ interface AddToTaskProps {
 /** The owner's field for adding items on Task detail. */
 export function AddToTask({ task, onAdded, beside }: AddToTaskProps): ReactNode {
   const { t } = useTranslation();
+  const cramped = useCramped();
   const { id } = task;
   const input = useRef<TextInput>(null);
   const [entry, setEntry] = useFieldDraft(id, 'newItem');
@@ -111,7 +113,7 @@ export function AddToTask({ task, onAdded, beside }: AddToTaskProps): ReactNode 
               setEntry(text);
             }}
             onAdd={adding.addText}
-            placeholder={t('editor.addItem')}
+            placeholder={t(cramped ? 'editor.add' : 'editor.addItem')}
             refusal={adding.refusal}
           />
         </View>

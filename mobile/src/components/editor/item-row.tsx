@@ -155,7 +155,7 @@ const styles = StyleSheet.create({
     paddingVertical: space.xs,
   },
   name: { flexGrow: 1, flexBasis: 96 },
-  amount: { marginLeft: 'auto', alignItems: 'flex-end' },
+  amount: { alignItems: 'flex-end' },
   heading: {
     minHeight: ROW_HEIGHT,
     paddingHorizontal: space.md,
