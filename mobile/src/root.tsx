@@ -1,6 +1,6 @@
 import { QueryClientProvider } from '@tanstack/react-query';
 import { StatusBar } from 'expo-status-bar';
-import { lazy, Suspense, useEffect, useState, type ComponentType, type ReactNode } from 'react';
+import { lazy, Suspense, useEffect, useState, type ReactNode } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 
@@ -17,8 +17,12 @@ import { colors, size } from './theme';
 
 // One chunk for all the signed-in screens: Sign-in does not wait for it, and once any of them
 // shows, all of them work with no network.
-const fetchRouter = (): Promise<{ default: ComponentType }> => import('./router');
-const Router = lazy(fetchRouter);
+const Router = lazy(() => import('./router'));
+
+async function fetchScreens(): Promise<void> {
+  const { prepareScreens } = await import('./router');
+  await prepareScreens();
+}
 
 function Gate(): ReactNode {
   const user = useSession((session) => session.user);
@@ -32,7 +36,7 @@ function Gate(): ReactNode {
 
   useEffect(() => {
     // The screens arrive while the user types. If this fails, signing in asks for them again.
-    if (ready) fetchRouter().catch(() => undefined);
+    if (ready && Platform.OS === 'web') fetchScreens().catch(() => undefined);
   }, [ready]);
 
   if (!ready) return null;

@@ -13,7 +13,7 @@ const MAX_TEXT_SCALE = 1.3;
 
 export interface PageHeaderProps {
   title: string;
-  /** The handwritten line above a large title. */
+  /** The handwritten line above a large title, where there is room for it. */
   marginNote?: string;
   subtitle?: string;
   subtitleIcon?: ReactNode;
@@ -38,7 +38,7 @@ export function PageHeader({
     <View style={[styles.header, cramped && styles.cramped, { paddingTop: top + space.sm }]}>
       {before}
       <View style={layout.fill}>
-        {marginNote ? (
+        {marginNote && !cramped ? (
           <AppText variant="scribble" color={colors.coral} maxFontSizeMultiplier={MAX_TEXT_SCALE}>
             {marginNote}
           </AppText>
