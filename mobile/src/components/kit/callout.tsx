@@ -1,5 +1,6 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { describeFailure, fieldsOf } from '@/lib/api/failure';
@@ -43,8 +44,9 @@ export function Callout({ tone, icon: Icon, title, message, action }: CalloutPro
 
 /** Shows why a request failed, unless the form already says so beside its fields. */
 export function FailureNotice({ error }: { error: unknown }): ReactNode {
+  const { t } = useTranslation();
   if (!error || Object.keys(fieldsOf(error)).length > 0) return null;
-  return <Callout tone="red" message={describeFailure(error)} />;
+  return <Callout tone="red" message={describeFailure(error, t)} />;
 }
 
 const styles = StyleSheet.create({

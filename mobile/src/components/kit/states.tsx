@@ -21,7 +21,7 @@ export function Awaiting({ query, heights }: AwaitingProps): ReactNode {
   const { t } = useTranslation();
   if (query.error) {
     const retry = { label: t('common.retry'), run: () => void query.refetch() };
-    return <Callout tone="red" message={describeFailure(query.error)} action={retry} />;
+    return <Callout tone="red" message={describeFailure(query.error, t)} action={retry} />;
   }
   return (
     <View accessible role="progressbar" aria-label={t('common.loading')} style={layout.stack}>
