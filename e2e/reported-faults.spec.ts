@@ -261,8 +261,7 @@ test('changing the currency leaves earlier tasks as they were', async ({ pair, p
   for (const row of [
     /Market.*15,000 Ks/,
     /Airport.*\$12\.50/,
-    'Ko Min 1 task 15,000 Ks',
-    'Ko Min 1 task $12.50',
+    'Ko Min You owe 15,000 Ks You owe $12.50',
   ]) {
     await expect(app.button(row)).toBeVisible();
   }

@@ -4,9 +4,6 @@ import type { AxiosRequestConfig } from 'axios';
 
 import { exchange, type CallOptions } from './exchange';
 
-/** @deprecated Import it from ./network. */
-export { useOffline } from './network';
-
 type Download = {
   [Name in RouteName]: RouteReply<Name> extends Uint8Array ? Name : never;
 }[RouteName];
