@@ -334,10 +334,7 @@ test('"I can\'t go" hands the task back', async ({ pair, phone }) => {
   await buyer.chooseFromMenu("I can't go");
   await buyer.tapInSheet('Hand back');
   await buyer.sees('No tasks yet');
-  await owner.sees(
-    'Ko Min is no longer the buyer of “Market”',
-    'Choose a buyer, or share the link',
-  );
+  await owner.sees(/^Ko Min handed this back/, 'Choose a buyer, or share the link');
 });
 
 test('a long list gets through a signal that is slow but alive', async ({ pair, phone }) => {

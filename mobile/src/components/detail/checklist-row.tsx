@@ -22,7 +22,7 @@ const PRICE_OVERLAP = 6;
 
 export interface RowActions {
   tick(item: Item): void;
-  openSheet(item: Item, focus?: 'price'): void;
+  openSheet(itemId: string, focus?: 'price'): void;
 }
 
 /** What the rows of one list have in common. */
@@ -75,6 +75,27 @@ function Price({ item, words }: { item: Item; words: RowWords }): ReactNode {
   );
 }
 
+function MoreButton({
+  id,
+  name,
+  setting,
+}: {
+  id: string;
+  name: string;
+  setting: RowSetting;
+}): ReactNode {
+  return (
+    <Touchable
+      role="button"
+      aria-label={setting.words.moreLabel(name)}
+      style={styles.button}
+      onPress={() => setting.actions.openSheet(id)}
+    >
+      <Dots />
+    </Touchable>
+  );
+}
+
 function BuyerRow({ item, setting, waiting, change, held, removed }: ChecklistRowProps): ReactNode {
   const { words, actions, priceColumn, statusHeight } = setting;
   const showsPrice = priceColumn && (item.checked || item.priceMinor !== null);
@@ -105,7 +126,7 @@ function BuyerRow({ item, setting, waiting, change, held, removed }: ChecklistRo
           role="button"
           aria-label={words.priceLabel(item)}
           style={styles.price}
-          onPress={() => actions.openSheet(item, 'price')}
+          onPress={() => actions.openSheet(item.id, 'price')}
         >
           {item.priceMinor === null ? (
             <View style={styles.addPrice}>
@@ -126,14 +147,7 @@ function BuyerRow({ item, setting, waiting, change, held, removed }: ChecklistRo
       {removed ? (
         <View style={styles.button} />
       ) : (
-        <Touchable
-          role="button"
-          aria-label={words.moreLabel(item)}
-          style={styles.button}
-          onPress={() => actions.openSheet(item)}
-        >
-          <Dots />
-        </Touchable>
+        <MoreButton id={item.id} name={item.name} setting={setting} />
       )}
     </>
   );

@@ -95,7 +95,7 @@ export function TaskDetail({ task }: { task: ShownTask }): ReactNode {
 
   const { changes } = useChanges(task);
   const { held, release } = useHeldList(task, changes, shopping);
-  const { hiddenIds, toggle, review } = useHideTicked(task.items);
+  const { hiddenIds, toggle, review } = useHideTicked(task);
   const stalled = useStalled(Boolean(task.waiting));
   const priced = held ? held.priced : hasPrices(task.items);
   const entries = useEntries(held ? held.rows : task.items, shopping ? hiddenIds : null);

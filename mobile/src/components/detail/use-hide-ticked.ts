@@ -1,5 +1,7 @@
-import type { Item } from '@errand/core';
+import type { Item, Task } from '@errand/core';
 import { useEffect, useState } from 'react';
+
+import { shownTask } from '@/lib/outbox/shown-task';
 
 /** Ticked rows go only once the buyer pauses, so that none slides under the next tap. */
 const PAUSE_MS = 1200;
@@ -15,7 +17,7 @@ export interface HideTicked {
   review: () => void;
 }
 
-export function useHideTicked(items: Item[]): HideTicked {
+export function useHideTicked({ id: taskId, items }: Task): HideTicked {
   const [hiddenIds, setHiddenIds] = useState<ReadonlySet<string> | null>(null);
   useEffect(() => {
     if (!hiddenIds || tickedIds(items).every((id) => hiddenIds.has(id))) return;
@@ -25,9 +27,11 @@ export function useHideTicked(items: Item[]): HideTicked {
     );
     return () => clearTimeout(timer);
   }, [hiddenIds, items]);
+  // Read when called, so that a tick does not draw the button again.
+  const tickedNow = (): Set<string> => new Set(tickedIds(shownTask(taskId)?.items ?? []));
   return {
     hiddenIds,
-    toggle: () => setHiddenIds(hiddenIds ? null : new Set(tickedIds(items))),
-    review: () => setHiddenIds(hiddenIds && new Set(tickedIds(items))),
+    toggle: () => setHiddenIds(hiddenIds ? null : tickedNow()),
+    review: () => setHiddenIds(hiddenIds && tickedNow()),
   };
 }

@@ -22,16 +22,18 @@ function useStatusHeight(): number {
   return Math.ceil(scaled + 2 * Number(marginVertical));
 }
 
-function useRowActions(): RowActions {
+function useRowActions(taskId: string): RowActions {
   const format = useFormat();
   return {
     tick(item) {
-      const task = shownTask(item.taskId);
+      const task = shownTask(taskId);
       if (!task) return;
       queueCheck(task, item, { checked: !item.checked, missing: false }).catch(toastFailure);
       tapFeedback();
     },
-    openSheet(item, focus) {
+    openSheet(itemId, focus) {
+      const item = shownTask(taskId)?.items.find(({ id }) => id === itemId);
+      if (!item) return;
       void showSheet(nameWithQuantity(item, format), (close) => (
         <RowSheet opened={item} focus={focus} close={close} />
       ));
@@ -43,7 +45,7 @@ function useRowActions(): RowActions {
 export function useRowSetting(task: Task, mode: ListMode, priced: boolean): RowSetting {
   const { who } = useTaskWords();
   const words = useRowWords(mode, task.currency, who(task.owner), who(task.buyer));
-  const actions = useRowActions();
+  const actions = useRowActions(task.id);
   const priceColumn = !useCramped() && priced;
   const statusHeight = useStatusHeight();
   return { mode, words, actions, priceColumn, statusHeight };

@@ -27,7 +27,7 @@ export interface RowWords {
   price(minor: number): string;
   addPrice: string;
   priceLabel(item: Item): string;
-  moreLabel(item: Item): string;
+  moreLabel(name: string): string;
   openLabel(address: string): string;
   /** The buyer's question, or the answer that it got. */
   conversation(item: Pick<Item, 'question' | 'answer'>): Line | null;
@@ -58,7 +58,7 @@ export function useRowWords(
       priceMinor === null
         ? t('checklist.addPriceFor', { name })
         : t('checklist.priceOf', { name, amount: format.amount(priceMinor, currency) }),
-    moreLabel: ({ name }) => t('checklist.more', { name }),
+    moreLabel: (name) => t('checklist.more', { name }),
     openLabel: (address) => t('checklist.open', { address }),
     conversation({ question, answer }) {
       if (question === null) return null;
@@ -78,7 +78,10 @@ export function useRowWords(
       const changed = describe(change);
       const wait = waiting && t('sync.waitingToSend');
       if (item.missing)
-        return { text: dotted(t('checklist.missing'), wait, changed), color: colors.coral };
+        return {
+          text: dotted(t('checklist.missing'), waiting && t('checklist.waitingShort'), changed),
+          color: colors.coral,
+        };
       if (wait || changed)
         return { text: dotted(paid, wait, changed), color: wait ? colors.amber : colors.blue };
       if (mode === 'review' && !item.checked)

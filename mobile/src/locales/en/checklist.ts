@@ -7,6 +7,7 @@ export const checklist = {
     hideTicked: 'Hide ticked items',
     showTicked: 'Show ticked items',
     unsorted: 'Other items',
+    waitingShort: 'Waiting',
     missing: "Couldn't find it",
     stillLooking: 'Still looking',
     notBought: 'Not bought',

@@ -10,6 +10,7 @@ export const checklist: Translation<typeof english> = {
     hideTicked: 'ဝယ်ပြီးသည်များကို ဖျောက်မည်',
     showTicked: 'ဝယ်ပြီးသည်များကို ပြမည်',
     unsorted: 'အခြားပစ္စည်းများ',
+    waitingShort: 'မပို့ရသေး',
     missing: 'ရှာမတွေ့ပါ',
     stillLooking: 'ဆက်ရှာမည်',
     notBought: 'မဝယ်ခဲ့ပါ',
