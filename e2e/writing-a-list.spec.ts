@@ -105,7 +105,11 @@ test('rows reorder by dragging, and by move up and down', async ({ pair, phone }
   await touch('touchEnd');
   await expect.poll(() => app.stored()).toContain('task-drafts');
 
-  await app.tap('four');
+  // A tap straight after a quick drag does not always count.
+  await expect(async () => {
+    await app.button('four').tap({ timeout: 2000 });
+    await expect(app.page.getByRole('dialog')).toBeVisible({ timeout: 5000 });
+  }).toPass();
   await app.tap('Move up');
   await app.sees('Item 3 of 4');
   await app.tapInSheet('Done');
