@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
+import { sql } from 'kysely';
 import pg from 'pg';
 
 import { circle } from '../../test/support/client';
@@ -57,10 +58,24 @@ test('a task that another program has locked holds up no other', { skip }, async
   );
   assert.equal((await buyer.tick(free.items[0])).item.checked, true);
   assert.equal((await owner.edit(free, { title: 'Free' })).title, 'Free');
+  await buyer.tick(free.items[0], { priceMinor: 500 });
+  await buyer.move(free, { to: 'submitted', totalMinor: 500 });
+  await owner.move(free, { to: 'paid' });
   assert.equal((await owner.read(held)).checkedCount, 0);
   assert.equal(answered, 0);
 
   await holder.end();
   await Promise.all(waiting);
   assert.equal((await owner.read(held)).version, 31);
+});
+
+test('a shared write that hangs holds up no later one', { skip }, async () => {
+  let wake;
+  const hung = store.write(() => new Promise((resolve) => (wake = resolve)), 'hung');
+  await eventually(() => wake);
+  const setting = sql`show idle_in_transaction_session_timeout`;
+  const { rows } = await store.write((db) => setting.execute(db), 'later');
+  assert.deepEqual(rows, [{ idle_in_transaction_session_timeout: '30s' }]);
+  wake();
+  await hung;
 });

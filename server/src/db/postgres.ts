@@ -7,8 +7,10 @@ import { sharedTransactions } from './shared-transactions';
 import { codeOf, type Engine, type Work } from './store';
 
 const BEGIN_READ = 'begin isolation level repeatable read read only';
-// A write does not wait for a locked row on a connection that others need: it leaves, and returns.
-const BEGIN_WRITE = 'begin isolation level read committed; set local lock_timeout = 25';
+// A write that meets a locked row soon gives its connection back, and is tried again. An instance
+// that freezes or loses power in the middle of one would otherwise keep its locks for hours.
+const BEGIN_WRITE = `begin isolation level read committed; set local lock_timeout = '25ms';
+  set local idle_in_transaction_session_timeout = '30s'`;
 
 // A row that is locked (PostgreSQL sometimes reports that as a cancellation), or a deadlock.
 const BLOCKED = ['55P03', '57014', '40P01'];

@@ -11,6 +11,9 @@ interface Job {
   reject: (error: unknown) => void;
 }
 
+/** After this long the next transaction starts anyway, so a hung connection stops no other tick. */
+const LONGEST_TURN_MS = 500;
+
 class SomeWorkFailed extends Error {}
 
 /**
@@ -51,7 +54,10 @@ export function sharedTransactions(
       const firsts = new Map<string, Job>();
       for (const job of waiting) if (!firsts.has(job.lane)) firsts.set(job.lane, job);
       waiting = waiting.filter((job) => firsts.get(job.lane) !== job);
-      await runTogether([...firsts.values()]);
+      await new Promise((endTurn) => {
+        const overdue = setTimeout(endTurn, LONGEST_TURN_MS);
+        void runTogether([...firsts.values()]).then(() => endTurn(clearTimeout(overdue)));
+      });
     }
     isRunning = false;
   }

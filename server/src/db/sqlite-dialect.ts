@@ -30,7 +30,7 @@ class EmbeddedAdapter extends SqliteAdapter implements PreparingAdapter {
 class EmbeddedCompiler extends SqliteQueryCompiler {
   /** Drops `for update` and its kin: SQLite has one writer, so it needs no row locks. */
   protected override visitSelectModifier(node: SelectModifierNode): void {
-    if (!node.modifier?.startsWith('For')) super.visitSelectModifier(node);
+    if (!/^(For|SkipLocked)/.test(node.modifier ?? '')) super.visitSelectModifier(node);
   }
 }
 

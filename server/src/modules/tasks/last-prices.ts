@@ -1,41 +1,32 @@
 // "Last time" is copied onto each item when it can change, so that reading a task costs no more.
-import { sql } from 'kysely';
+import { ROLES } from '@errand/core';
+import { sql, type Expression } from 'kysely';
 
 import type { Writing } from '../../context';
-import { updateRow } from '../../db/precompiled';
-import type { ItemRow, TaskRow } from '../../db/tables';
-import { nameKeyOf } from '../suggestions/service';
+import type { TaskRow } from '../../db/tables';
+import { tasksWith } from './queries';
 
-type Priced = Pick<ItemRow, 'nameKey' | 'quantity'> & { unitKey: string };
+/** An item's unit as `lastPrices` keys it. SQLite ignores the case of Latin letters only. */
+const UNIT_KEY = sql<string>`upper(coalesce(items.unit, ''))`;
 
 const pairOf = ({ ownerId, buyerId }: TaskRow): string => [ownerId, buyerId].sort().join();
-const keyOf = ({ nameKey, quantity, unitKey }: Priced): string =>
-  JSON.stringify([nameKey, quantity, unitKey]);
-const pricedAs = (item: Pick<ItemRow, 'nameKey' | 'quantity' | 'unit'>): Priced => ({
-  nameKey: item.nameKey,
-  quantity: item.quantity,
-  unitKey: nameKeyOf(item.unit ?? ''),
-});
+
+/** Updates the items of locked tasks that have the same two people and currency as `like`. */
+async function copyPrices({ db }: Writing, like: TaskRow, ids: Expression<unknown>): Promise<void> {
+  const price = sql`(
+    select "priceMinor" from "lastPrices" as paid
+    where pair = ${pairOf(like)} and currency = ${like.currency}
+      and paid."nameKey" = items."nameKey" and paid.quantity = items.quantity
+      and "unitKey" = ${UNIT_KEY}
+  )`;
+  await sql`
+    update items set "lastPriceMinor" = ${price}
+    where "taskId" in ${ids} and "lastPriceMinor" is distinct from ${price}`.execute(db);
+}
 
 /** Gives each item of a locked task the last price between its two people. */
-export async function refreshLastPrices({ db }: Writing, task: TaskRow): Promise<void> {
-  if (task.buyerId === null) return;
-  const matches = await db
-    .selectFrom('items')
-    .innerJoin('lastPrices', (join) =>
-      join
-        .on('pair', '=', pairOf(task))
-        .on('currency', '=', task.currency)
-        .onRef('lastPrices.nameKey', '=', 'items.nameKey')
-        .onRef('lastPrices.quantity', '=', 'items.quantity'),
-    )
-    .select(['id', 'unit', 'unitKey', 'lastPriceMinor', 'lastPrices.priceMinor'])
-    .where('items.taskId', '=', task.id)
-    .execute();
-  for (const { id, unit, unitKey, lastPriceMinor, priceMinor } of matches) {
-    if (nameKeyOf(unit ?? '') !== unitKey || lastPriceMinor === priceMinor) continue;
-    await updateRow(db, 'items', id, { lastPriceMinor: priceMinor });
-  }
+export async function refreshLastPrices(tx: Writing, task: TaskRow): Promise<void> {
+  if (task.buyerId !== null) await copyPrices(tx, task, sql`(${task.id})`);
 }
 
 /** Returns whether the task had any. */
@@ -43,7 +34,7 @@ async function storePrices({ db }: Writing, task: TaskRow): Promise<boolean> {
   const { id: taskId, currency } = task;
   const bought = await db
     .selectFrom('items')
-    .select(['nameKey', 'quantity', 'unit', 'priceMinor'])
+    .select(['nameKey', 'quantity', UNIT_KEY.as('unitKey'), 'priceMinor'])
     .where('taskId', '=', taskId)
     .where('checkedAt', 'is not', null)
     .where('priceMinor', 'is not', null)
@@ -52,15 +43,13 @@ async function storePrices({ db }: Writing, task: TaskRow): Promise<boolean> {
     .execute();
   if (bought.length === 0) return false;
 
+  const lastOfEachWording = new Map(
+    bought.map((item) => [JSON.stringify([item.nameKey, item.quantity, item.unitKey]), item]),
+  );
   const shared = { pair: pairOf(task), currency, taskId };
-  const rows = bought.map((item) => ({
-    ...shared,
-    ...pricedAs(item),
-    priceMinor: item.priceMinor,
-  }));
   await db
     .insertInto('lastPrices')
-    .values([...new Map(rows.map((row) => [keyOf(row), row])).values()])
+    .values([...lastOfEachWording.values()].map((item) => ({ ...shared, ...item })))
     .onConflict((conflict) =>
       conflict
         .columns(['pair', 'currency', 'nameKey', 'quantity', 'unitKey'])
@@ -72,24 +61,21 @@ async function storePrices({ db }: Writing, task: TaskRow): Promise<boolean> {
 
 /** Keeps the prices of tasks that were just paid, and shows them on the same people's other tasks. */
 export async function rememberPrices(tx: Writing, moved: TaskRow[]): Promise<void> {
-  const buyerIds = new Set<string>();
+  const priced = new Map<string, TaskRow>();
   for (const task of moved) {
     if (task.status !== 'paid' || task.buyerId === null) continue;
-    if (await storePrices(tx, task)) buyerIds.add(task.buyerId);
+    if (await storePrices(tx, task)) priced.set(task.buyerId + task.currency, task);
   }
-  for (const otherId of buyerIds) {
-    for (const people of [
-      { ownerId: tx.me.id, buyerId: otherId },
-      { ownerId: otherId, buyerId: tx.me.id },
-    ]) {
-      const unpaid = await tx.db
-        .selectFrom('tasks')
-        .selectAll()
-        .where((eb) => eb.and({ ...people, ownerDeleted: 0 }))
+  for (const task of priced.values()) {
+    for (const role of ROLES) {
+      // A payment does not wait for another task: one that is locked keeps its older prices.
+      const unpaid = tasksWith(tx, role, task.buyerId!)
+        .select('id')
+        .where('currency', '=', task.currency)
         .where('status', 'in', ['open', 'submitted'])
         .forUpdate()
-        .execute();
-      for (const task of unpaid) await refreshLastPrices(tx, task);
+        .skipLocked();
+      await copyPrices(tx, task, unpaid);
     }
   }
 }
