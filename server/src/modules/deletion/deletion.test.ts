@@ -56,7 +56,7 @@ test('a deleted account leaves no trace in any table, or in the files', async ()
     });
     await leaver.tick(others.items[1], { question: 'Secret question' });
     const paid = await other.create({ buyerId: leaver.id });
-    await leaver.tick(paid.items[0], { priceMinor: 500 });
+    await leaver.tick(paid.items[0], { priceMinor: 500, question: 'Secret question' });
     await attachReceipt(leaver, paid, Buffer.from('Secret receipt'));
     await leaver.move(paid, { to: 'submitted', totalMinor: 500 });
     await other.move(paid, { to: 'paid' });

@@ -48,8 +48,10 @@ export async function deleteOwnTasks(tx: Writing, ownerDeleted: 0 | 1): Promise<
 
 async function leave(tx: Writing, task: TaskRow): Promise<void> {
   const { db } = tx;
-  if (task.ownerDeleted)
-    return void (await db.deleteFrom('tasks').where('id', '=', task.id).execute());
+  if (task.ownerDeleted) {
+    await db.deleteFrom('tasks').where('id', '=', task.id).execute();
+    return;
+  }
   if (task.status === 'open') return tellChanged(tx, await setBuyer(tx, task, null));
   // Ticks and total stay, so that the owner can still settle or look back.
   for (const table of ['receipts', 'lastPrices'] as const) {
@@ -59,10 +61,14 @@ async function leave(tx: Writing, task: TaskRow): Promise<void> {
     .deleteFrom('searchTexts')
     .where((eb) => eb.and({ id: task.id, userId: tx.me.id }))
     .execute();
-  tellChanged(
-    tx,
-    await saveTask(tx, task, { buyerId: null, buyerOpenedAt: null, receiptCount: 0 }),
-  );
+  await db
+    .updateTable('items')
+    .set({ question: null, answer: null })
+    .where('taskId', '=', task.id)
+    .where('question', 'is not', null)
+    .execute();
+  const withoutBuyer = { buyerId: null, buyerOpenedAt: null, receiptCount: 0, questionCount: 0 };
+  tellChanged(tx, await saveTask(tx, task, withoutBuyer));
   if (task.status !== 'closed') await notify(tx, task.ownerId, 'left', task);
 }
 

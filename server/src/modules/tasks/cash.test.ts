@@ -60,7 +60,12 @@ test('a new buyer starts clean, and both of the former pair keep the money', asy
   assert.deepEqual(next.items, task.items);
   assert.deepEqual([next.advanceMinor, next.pricedMinor, next.questionCount], [50_000, 0, 0]);
   assert.equal(cashChanges(next).length, 3);
-  assert.deepEqual(cashChanges(await friend.read(task)), [[null, 50_000]]);
+  const seenByNext = await friend.read(task);
+  assert.deepEqual(cashChanges(seenByNext), [[null, 50_000]]);
+  assert.deepEqual(
+    seenByNext.events.map(({ advanceMinor }) => advanceMinor),
+    [null],
+  );
   assert.deepEqual(await moneyIn(buyer, task), ['cancelled', 50_000, 3500, undefined]);
   assert.deepEqual(await moneyIn(owner, task), ['cancelled', 50_000, 3500, 'Buyer']);
   assert.equal((await owner.edit(task, { buyerId: buyer.id })).advanceMinor, null);

@@ -82,7 +82,8 @@ export async function createTask(
   await refreshLastPrices(tx, task);
   await refreshSearchTexts(tx, task);
   await refreshSuggestions(tx, items);
-  await recordStatus(tx, task, null);
+  // Every later buyer reads this event, so the first one's cash is in History alone.
+  await recordStatus(tx, { ...task, advanceMinor: null }, null);
   tellChanged(tx, task);
   await notify(tx, buyerId, 'assigned', task);
   return { task: await loadDetail(tx, task), isNew: true };

@@ -79,7 +79,9 @@ async function saveForBuyer(
 
 export async function editTask(tx: Writing, id: string, edit: EditTaskInput): Promise<Task> {
   const task = await lockTask(tx, id);
-  const isRepeat = task.ownerId === tx.me.id && (await wasApplied(tx, id, edit.opId));
+  // The owner and the buyer pick their ids apart, so an edit's must not be taken for a tick's.
+  const opId = edit.opId && `edit ${edit.opId}`;
+  const isRepeat = task.ownerId === tx.me.id && (await wasApplied(tx, id, opId));
   if (isRepeat) return loadDetail(tx, task);
   permit(tx, task, 'edit');
 
@@ -94,7 +96,7 @@ export async function editTask(tx: Writing, id: string, edit: EditTaskInput): Pr
   requireNotPast(tx, fields.dueDate);
   requireBuyerForCash(buyerId, advanceMinor);
   const { items, rows } = await editItems(tx, task, edit);
-  await rememberOp(tx, id, edit.opId);
+  await rememberOp(tx, id, opId);
   if (!isReassigned && Object.keys(fields).length + rows.length === 0) return loadDetail(tx, task);
 
   const saved = isReassigned

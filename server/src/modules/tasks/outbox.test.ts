@@ -148,3 +148,14 @@ test('what an op shows on the device is what the server makes of it', async () =
   );
   await fc.assert(property, { seed: 9, numRuns: 15 });
 });
+
+test('an edit and a tick that happen to share an opId are both applied', async () => {
+  const [me, other] = await circle(url, 'Other');
+  const task = await me.create({ buyerId: other.id });
+  await other.tick(task.items[0], { opId: '1' });
+  await me.edit(task, { opId: '1', title: 'First' });
+  await me.edit(task, { opId: '2', note: 'Second' });
+  await other.tick(task.items[1], { opId: '2' });
+  const { title, note, checkedCount } = await me.read(task);
+  assert.deepEqual([title, note, checkedCount], ['First', 'Second', 2]);
+});
