@@ -25,6 +25,8 @@ export interface Reading {
 export interface Writing extends Reading {
   /** Goes out to the sockets once the write has committed. */
   news: News[];
+  /** How many items the write has added. */
+  addedItems: number;
 }
 
 export interface Context {
@@ -60,8 +62,32 @@ export async function write<Result>(
   let news: News[] = [];
   const result = await store.write((db) => {
     news = []; // A transaction that is tried again starts with nothing to tell.
-    return work({ db, me, now: now(), generation, hasQuotas: config.RATE_LIMITS, news });
+    return work({
+      db,
+      me,
+      now: now(),
+      generation,
+      hasQuotas: config.RATE_LIMITS,
+      news,
+      addedItems: 0,
+    });
   }, lane);
   publish(news);
+  return result;
+}
+
+/** A write that counts against the caller's limit on changes. Signing out and the like do not. */
+export async function limitedWrite<Result>(
+  context: Context,
+  me: Caller,
+  work: (tx: Writing) => Promise<Result>,
+  lane?: string,
+): Promise<Result> {
+  const { changes } = context.limiter;
+  changes.requireRoom(me.id);
+  let committed!: Writing;
+  const result = await write(context, me, (tx) => work((committed = tx)), lane);
+  // Each applied op and each notification sends an event.
+  changes.add(me.id, 1 + committed.news.length + committed.addedItems);
   return result;
 }

@@ -56,7 +56,10 @@ export const taskRoutes = {
   'POST /tasks/transitions': {
     summary: 'Mark several tasks paid or close them, all or none',
     body: settleInput,
-    reply: z.object({ tasks: z.array(task) }),
+    reply: z.object({
+      tasks: z.array(task).describe('In the order of the moves, up to about 10,000 items.'),
+      tasksMore: count.describe('How many were moved too, and are left out of `tasks`.'),
+    }),
   },
   'POST /tasks/:id/leave': { summary: 'Hand a task back', params: byId },
   'POST /tasks/:id/opened': { summary: 'Say that the buyer has opened it', params: byId },

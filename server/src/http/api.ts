@@ -2,11 +2,12 @@ import type { RouteName } from '@errand/core';
 import { ROUTES, type Route } from '@errand/core/api';
 import type { FastifyInstance, FastifyRequest, RouteHandlerMethod, RouteOptions } from 'fastify';
 
-import { read, write, type Context } from '../context';
+import { limitedWrite, read, type Context } from '../context';
 import { accountHandlers } from '../modules/accounts/routes';
 import { checklistHandlers } from '../modules/checklist/routes';
 import { deletionHandlers } from '../modules/deletion/routes';
 import { friendHandlers } from '../modules/friends/routes';
+import { CHARACTERS_PER_CALL } from '../modules/limits/rules';
 import { notificationHandlers } from '../modules/notifications/routes';
 import { pushHandlers } from '../modules/push/routes';
 import { receiptHandlers } from '../modules/receipts/routes';
@@ -62,13 +63,20 @@ function refusingFirst(refuse: RefuseFirst): Partial<RouteOptions> {
 }
 
 export async function serveApi(api: FastifyInstance, context: Context): Promise<void> {
+  // Ahead of compression, which hides the length.
+  api.addHook('onSend', ({ caller }, _reply, payload, done) => {
+    if (caller && typeof payload === 'string' && payload.length >= CHARACTERS_PER_CALL) {
+      context.limiter.calls.add(caller.id, Math.floor(payload.length / CHARACTERS_PER_CALL));
+    }
+    done();
+  });
   useJson(api);
   api.decorateRequest('caller');
   api.decorateRequest('read', function (work) {
     return read(context, this.caller, work);
   });
   api.decorateRequest('write', function (work, lane) {
-    return write(context, this.caller, work, lane);
+    return limitedWrite(context, this.caller, work, lane);
   });
   for (const url of ['', '/*']) {
     api.all(url, { schema: { hide: true } }, (request, reply) =>

@@ -33,6 +33,8 @@ export async function errands(db: Db, engine: EngineName): Promise<void> {
     alter table notifications add column text text;
     update notifications set "ownerId" =
       case when kind in ('taken', 'submitted', 'closed', 'left') then "userId" else "actorId" end;
+    drop index notifications_unread;
+    create index notifications_unread on notifications ("userId", "taskId") where "readAt" is null;
     create index notifications_owner on notifications ("ownerId");
     create index notifications_other on notifications ("otherId") where "otherId" is not null;
 

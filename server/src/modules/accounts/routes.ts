@@ -2,7 +2,7 @@ import type { User } from '@errand/core';
 import type { accountRoutes } from '@errand/core/api';
 import type { FastifyRequest } from 'fastify';
 
-import type { Context } from '../../context';
+import { write, type Context } from '../../context';
 import type { UserRow } from '../../db/tables';
 import type { Handlers } from '../../http/handlers';
 import { originOf } from '../../http/origin';
@@ -43,7 +43,7 @@ export function accountHandlers(
     'POST /auth/phone/verify': (request) => shown(request, verifyCode(context, request.body)),
 
     'POST /auth/logout': (request) =>
-      request.write(async ({ db, me, news }) => {
+      write(context, request.caller, async ({ db, me, news }) => {
         news.push(...(await endSessions(db, { id: me.sessionId })));
       }),
 
@@ -55,7 +55,7 @@ export function accountHandlers(
     'POST /me/password': (request) => changePassword(context, request.caller, request.body),
 
     'POST /me/sign-out-others': (request) =>
-      request.write(async ({ db, me, news }) => {
+      write(context, request.caller, async ({ db, me, news }) => {
         news.push(...(await signOutDevices(db, me.id, me.sessionId)));
       }),
 

@@ -1,23 +1,17 @@
 import type { ErrorCode } from '@errand/core';
-import { LRUCache } from 'lru-cache';
 
 import type { Db, Store } from '../../db/store';
 import { ApiError } from '../../errors';
 import { digest } from '../../secrets';
-import { MINUTE } from '../../time';
+import { Allowance, tooMany } from './allowance';
 import { networkOf } from './network';
-import { CALLS_PER_MINUTE, RULES, type Charges, type Rule } from './rules';
+import { CALLS, CHANGES, RULES, type Charges, type Rule } from './rules';
 
 const MISSES: ErrorCode[] = ['wrong_credentials', 'unknown_code', 'not_available', 'invalid_input'];
 
 interface Count extends Rule {
   count: number;
   expiresAt: number;
-}
-
-function tooMany(reason: string | undefined, waitMs: number): ApiError {
-  const retryAfterSeconds = Math.max(1, Math.ceil(waitMs / 1000));
-  return new ApiError('rate_limited', { reason, retryAfterSeconds });
 }
 
 // Keys are digests, so that the table holds no email, phone or address.
@@ -58,23 +52,23 @@ async function addOne(db: Db, key: string, rule: Rule, now: number): Promise<Cou
   return { ...rule, count: count - 1, expiresAt };
 }
 
-/** Calls are counted in memory. Guesses and codes are counted in the database, for all instances. */
+/** Calls and changes are counted in memory; guesses and codes in the database, for all instances. */
 export class Limiter {
-  private readonly calls = new LRUCache<string, { count: number }>({ max: 10_000, ttl: MINUTE });
+  readonly calls: Allowance;
+  readonly changes: Allowance;
   private floodQueue: Promise<unknown> = Promise.resolve();
 
   constructor(
     private readonly store: Store,
     private readonly enabled: boolean,
-  ) {}
+  ) {
+    this.calls = new Allowance(CALLS, enabled);
+    this.changes = new Allowance(CHANGES, enabled);
+  }
 
   countCall(userId: string): void {
-    if (!this.enabled) return;
-    const tally = this.calls.get(userId);
-    if (!tally) this.calls.set(userId, { count: 1 });
-    else if (++tally.count > CALLS_PER_MINUTE) {
-      throw tooMany('calls', this.calls.getRemainingTTL(userId));
-    }
+    this.calls.requireRoom(userId);
+    this.calls.add(userId, 1);
   }
 
   /** Adds one to every count, or to none if any is used up. */

@@ -6,6 +6,7 @@ import { serve } from '../../../test/support/servers';
 import { smsWebhook } from '../../../test/support/sms';
 import { resetPassword } from '../accounts/passwords';
 import { networkOf } from './network';
+import { CALLS, CHANGES, CHARACTERS_PER_CALL } from './rules';
 
 const hook = await smsWebhook();
 const server = await serve({
@@ -176,4 +177,33 @@ test('signed-in calls are limited per person', async () => {
   await busy.get('/me');
   await busy.refused('rate_limited', 'GET', '/me');
   await housemate.get('/me');
+});
+
+test('a long reply counts as several calls', async () => {
+  const reader = await signUp(server.url, 'Reader');
+  const task = await reader.create({ items: Array(500).fill({ name: 'x'.repeat(60) }) });
+  assert.equal(Math.floor(JSON.stringify({ task }).length / CHARACTERS_PER_CALL), 1);
+  // The name was one call, and the task two.
+  server.context.limiter.calls.add(reader.id, CALLS.most - 5);
+  await reader.read(task);
+  assert.equal((await reader.refused('rate_limited', 'GET', '/me')).reason, 'calls');
+});
+
+test('changes are limited per person, who can still read and sign out', async () => {
+  const [owner, buyer] = await circle(server.url, 'Buyer');
+  const { changes } = server.context.limiter;
+  changes.add(owner.id, CHANGES.most - 100);
+  changes.add(buyer.id, CHANGES.most - 100);
+  const task = await owner.create({ buyerId: buyer.id, items: Array(100).fill({ name: 'A' }) });
+  const ops = task.items.slice(0, 50).map(({ id }) => ({ itemId: id, question: 'This?' }));
+  await buyer.post(`/tasks/${task.id}/checks`, { ops });
+  for (const [who, ...request] of [
+    [owner, 'PATCH', `/tasks/${task.id}`, { title: 'More' }],
+    [buyer, 'POST', `/tasks/${task.id}/checks`, { ops }],
+  ]) {
+    assert.equal((await who.refused('rate_limited', ...request)).reason, 'changes');
+    assert.equal((await who.read(task)).questionCount, 50);
+    await who.post('/me/sign-out-others');
+    await who.post('/auth/logout');
+  }
 });

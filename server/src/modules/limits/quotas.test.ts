@@ -4,6 +4,7 @@ import { test } from 'node:test';
 
 import { QUOTAS } from '@errand/core';
 
+import { copyTask } from '../../../test/support/bulk';
 import { circle, taskAt } from '../../../test/support/client';
 import { serve } from '../../../test/support/servers';
 
@@ -93,4 +94,27 @@ test('a task cannot grow without bound by queries or by history, and can still b
     long.history.map(({ ticked }) => ticked[0].priceMinor),
     [2, 3],
   );
+});
+
+test('replies of many tasks count events and items, and say what they leave out', async () => {
+  const [owner, buyer] = await circle(server.url, 'Buyer');
+  const task = await taskAt('submitted', owner, buyer, draft(10));
+  await store.write(async (db) => {
+    const [event] = await db
+      .selectFrom('events')
+      .selectAll()
+      .where('taskId', '=', task.id)
+      .orderBy('version', 'desc')
+      .execute();
+    const more = Array.from({ length: 88 }, (_, index) => ({ ...event, version: 100 + index }));
+    await db.insertInto('events').values(more).execute();
+  });
+  for (let round = 0; round < 10; round++) await copyTask(store, task, 11);
+  const { attention, attentionMore } = await owner.get('/dashboard');
+  assert.deepEqual([attention.length, attentionMore], [100, 11]);
+
+  const moves = (await owner.get('/tasks?limit=200')).tasks.map(({ id }) => ({ id, to: 'paid' }));
+  const { tasks, tasksMore } = await owner.post('/tasks/transitions', { moves });
+  assert.deepEqual([tasks.length, tasksMore], [100, 11]);
+  assert.equal((await owner.get('/dashboard')).counts.paid, 111);
 });

@@ -47,6 +47,7 @@ const selectUnsettled = precompiled((db, { ownerId }: { ownerId: string }) =>
 /** Counts the tasks and items that the caller is about to add, or with minus signs remove. */
 export async function chargeStorage(tx: Writing, tasks: number, items: number): Promise<void> {
   if (tasks + items === 0) return;
+  tx.addedItems += Math.max(items, 0);
   // This locks the user's row of `usage`, so that two requests cannot both take the last place.
   const [usage] = await addToUsage(tx.db, { userId: tx.me.id, storedRows: tasks + items });
   if (!tx.hasQuotas || tasks + items < 0) return;

@@ -1,4 +1,4 @@
-import { HOUR, MINUTE } from '../../time';
+import { DAY, HOUR, MINUTE } from '../../time';
 
 export interface Rule {
   most: number;
@@ -27,7 +27,11 @@ export const RULES = {
   unknownLinksByAddress: { most: 600, per },
 } satisfies Record<string, Rule>;
 
-export const CALLS_PER_MINUTE = 1200;
+export const CALLS = { most: 1200, per: MINUTE, reason: 'calls' } satisfies Rule;
+/** A long reply counts as one more call for each so many characters, since it costs as much. */
+export const CHARACTERS_PER_CALL = 100_000;
+/** Bounds what no quota counts: applied ops, notifications, and the tasks that only a buyer keeps. */
+export const CHANGES = { most: 300_000, per: DAY, reason: 'changes' } satisfies Rule;
 
 /** Whose count of each rule is meant. */
 export type Charges = { [Name in keyof typeof RULES]?: string };

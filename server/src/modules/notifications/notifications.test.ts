@@ -1,11 +1,12 @@
 import assert from 'node:assert/strict';
+import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
 
 import { circle, signInAgain } from '../../../test/support/client';
 import { serve } from '../../../test/support/servers';
 import { listen, namesOf } from '../../../test/support/sockets';
 
-const { url } = await serve();
+const { url, context } = await serve();
 
 test('notifications page newest first, and only their user marks them read', async () => {
   const [owner, buyer] = await circle(url, 'Buyer');
@@ -52,4 +53,23 @@ test('one request reads all that was shown, or one task’s, and every device he
   ]);
   assert.deepEqual(await unreadAfter({}), [0, ['notifications:read']]);
   assert.deepEqual(await owners.drain(), []);
+});
+
+test('a flood of notifications is counted up to a cap, and all read by one request', async () => {
+  const [owner, buyer] = await circle(url, 'Buyer');
+  const { id } = await owner.create({ buyerId: buyer.id });
+  await context.store.write(async (db) => {
+    const [row] = await db
+      .selectFrom('notifications')
+      .selectAll()
+      .where('taskId', '=', id)
+      .execute();
+    for (let batch = 0; batch < 20; batch++) {
+      const copies = Array.from({ length: 500 }, () => ({ ...row, id: randomUUID() }));
+      await db.insertInto('notifications').values(copies).execute();
+    }
+  });
+  assert.equal((await buyer.get('/notifications')).unread, 9999);
+  await buyer.post('/notifications/read', {});
+  assert.equal((await buyer.get('/notifications')).unread, 0);
 });

@@ -5,11 +5,15 @@ import { sql } from 'kysely';
 
 import type { Reading, Writing } from '../../context';
 import { cutPage, olderThan, PAGE_SIZE, readCursor } from '../../db/paging';
+import { ROWS_PER_STEP } from '../../db/small-steps';
 import type { NotificationRow, TaskRow } from '../../db/tables';
 import { unindexed } from '../../db/unindexed';
 import { news, userRoom } from '../../realtime/news';
 import { creationStamp, toIso } from '../../time';
 import { findUser, presentPerson } from '../accounts/users';
+
+/** Unread notifications past this many are not counted. */
+const MOST_COUNTED = 9999;
 
 interface Names {
   actorName: string | null;
@@ -113,24 +117,31 @@ export async function listNotifications(
     .orderBy('notifications.id', 'desc')
     .limit(sql.lit(PAGE_SIZE + 1))
     .execute();
-  const { unread } = await mine
+  const counted = mine.select('userId').where('readAt', 'is', null).limit(sql.lit(MOST_COUNTED));
+  const { unread } = await db
+    .selectFrom(counted.as('counted'))
     .select((eb) => eb.fn.countAll<number>().as('unread'))
-    .where('readAt', 'is', null)
     .executeTakeFirstOrThrow();
   const { page, nextCursor } = cutPage(rows, PAGE_SIZE);
   return { notifications: page.map(present), unread, nextCursor };
 }
 
-export async function markRead(tx: Writing, { ids, taskId, until }: ReadInput): Promise<void> {
-  if (ids?.length === 0) return;
-  let update = tx.db
+/** Marks a step's worth of them. Says whether there may be more. */
+export async function markSomeRead(tx: Writing, input: ReadInput): Promise<boolean> {
+  const { ids, taskId, until } = input;
+  if (ids?.length === 0) return false;
+  let unread = tx.db.selectFrom('notifications').select('id').where('readAt', 'is', null);
+  unread = ids
+    ? unread.where('id', 'in', ids).where(unindexed('userId'), '=', tx.me.id)
+    : unread.where('userId', '=', tx.me.id);
+  if (taskId) unread = unread.where('taskId', '=', taskId);
+  // A sum, so that the planner walks the unread ones and not the user's whole list.
+  if (until) unread = unread.where(sql`"createdAt" + 0`, '<=', Date.parse(until));
+  const { numUpdatedRows } = await tx.db
     .updateTable('notifications')
     .set({ readAt: tx.now })
-    .where('userId', '=', tx.me.id)
-    .where('readAt', 'is', null);
-  if (ids) update = update.where(unindexed('id'), 'in', ids);
-  if (taskId) update = update.where('taskId', '=', taskId);
-  if (until) update = update.where('createdAt', '<=', Date.parse(until));
-  const { numUpdatedRows } = await update.executeTakeFirstOrThrow();
+    .where('id', 'in', unread.limit(sql.lit(ROWS_PER_STEP)))
+    .executeTakeFirstOrThrow();
   if (numUpdatedRows > 0) tx.news.push(news([userRoom(tx.me.id)], 'notifications:read'));
+  return Number(numUpdatedRows) === ROWS_PER_STEP;
 }

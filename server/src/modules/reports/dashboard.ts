@@ -7,8 +7,6 @@ import { loadDetails } from '../tasks/detail';
 import { selectNewest, tasksAs } from '../tasks/queries';
 
 const MOST_TASKS = 200;
-/** Enough for 200 tasks of 40 items, with their histories. */
-const MOST_ITEMS = 10_000;
 
 const selectMyTurn = precompiled((db, { id }: { id: string }) => {
   const runs = STATUSES.flatMap((status) => {
@@ -31,6 +29,6 @@ export async function loadDashboard(view: Reading): Promise<Dashboard> {
       if (turnOf(status) === role) myTurns += count;
     }
   }
-  const attention = await loadDetails(view, await selectMyTurn(view.db, view.me), MOST_ITEMS);
+  const attention = await loadDetails(view, await selectMyTurn(view.db, view.me));
   return { counts, attention, attentionMore: myTurns - attention.length };
 }

@@ -45,21 +45,30 @@ export async function loadDetail(view: Reading, task: TaskRow, known?: PartyName
   });
 }
 
-/** How much of a history weighs as much as an item in a reply. */
-const CHARACTERS_PER_ITEM = 300;
+/** Enough for 200 tasks of 40 items, with their events and histories. */
+const MOST_ENTRIES = 10_000;
 
-/** The first of the tasks, whole: as many as hold about `mostItems` items, and at least one. */
+function countPastEntries({ events, history }: Task): number {
+  const handedBack = history.flatMap((entry) => (entry.kind === 'handed_back' ? entry.ticked : []));
+  return events.length + history.length + handedBack.length;
+}
+
+/**
+ * The first of the tasks, whole: at least one, and as many as hold about `mostEntries` items, events
+ * and entries of history.
+ */
 export async function loadDetails(
   view: Reading,
   rows: (TaskRow & Partial<PartyNames>)[],
-  mostItems: number,
+  mostEntries = MOST_ENTRIES,
 ): Promise<Task[]> {
   const tasks: Task[] = [];
-  let weight = 0;
+  let entries = 0;
   for (const row of rows) {
-    weight += row.itemCount + row.historySize / CHARACTERS_PER_ITEM;
-    if (weight > mostItems && tasks.length > 0) break;
-    tasks.push(await loadDetail(view, row, row.ownerName ? (row as PartyNames) : undefined));
+    if (entries >= mostEntries) break;
+    const task = await loadDetail(view, row, row.ownerName ? (row as PartyNames) : undefined);
+    entries += task.itemCount + countPastEntries(task);
+    tasks.push(task);
   }
   return tasks;
 }

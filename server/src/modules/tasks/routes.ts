@@ -52,9 +52,11 @@ export function taskHandlers(): Handlers<typeof taskRoutes> {
       },
     },
 
-    'POST /tasks/transitions': async (request) => ({
-      tasks: await request.write((tx) => transition(tx, request.body.moves)),
-    }),
+    async 'POST /tasks/transitions'(request) {
+      const { moves } = request.body;
+      const tasks = await request.write((tx) => transition(tx, moves));
+      return { tasks, tasksMore: moves.length - tasks.length };
+    },
 
     'POST /tasks/:id/leave': (request) => request.write((tx) => leaveTask(tx, request.params.id)),
 

@@ -14,7 +14,7 @@ import { noteClearedMoney, notify } from '../notifications/service';
 import { lockTask, requireSeen } from './access';
 import { clearBuyersWork } from './buyer';
 import { recordStatus, saveTask, tellChanged } from './changes';
-import { loadDetail } from './detail';
+import { loadDetails } from './detail';
 import { rememberPrices } from './last-prices';
 
 const KIND_ON_REACHING: Record<Status, NotificationKind> = {
@@ -70,7 +70,7 @@ async function move(tx: Writing, id: string, input: TransitionInput): Promise<Ta
   return saved;
 }
 
-/** Makes every move or, since a refusal undoes the write, none. */
+/** Makes every move or, since a refusal undoes the write, none. Gives the tasks that fit a reply. */
 export async function transition(
   tx: Writing,
   moves: (TransitionInput & { id: string })[],
@@ -78,7 +78,5 @@ export async function transition(
   const moved: TaskRow[] = [];
   for (const input of moves) moved.push(await move(tx, input.id, input));
   await rememberPrices(tx, moved);
-  const tasks: Task[] = [];
-  for (const task of moved) tasks.push(await loadDetail(tx, task));
-  return tasks;
+  return loadDetails(tx, moved);
 }
