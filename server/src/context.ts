@@ -3,7 +3,7 @@ import type { FastifyBaseLogger } from 'fastify';
 import type { Config } from './config';
 import type { Db, Store } from './db/store';
 import type { Limiter } from './modules/limits/limiter';
-import type { News } from './realtime/news';
+import type { Broadcast } from './realtime/broadcast';
 
 /** The signed-in user on whose behalf a service runs. */
 export interface Caller {
@@ -24,7 +24,7 @@ export interface Reading {
 
 export interface Writing extends Reading {
   /** Goes out to the sockets once the write has committed. */
-  news: News[];
+  broadcasts: Broadcast[];
   /** How many items the write has added. */
   addedItems: number;
 }
@@ -35,7 +35,7 @@ export interface Context {
   limiter: Limiter;
   log: FastifyBaseLogger;
   now: () => number;
-  publish: (news: News[]) => void;
+  publish: (broadcasts: Broadcast[]) => void;
 }
 
 /** All that a write needs. A command has this much without a server. */
@@ -59,20 +59,20 @@ export async function write<Result>(
   lane?: string,
 ): Promise<Result> {
   const { generation } = store;
-  let news: News[] = [];
+  let broadcasts: Broadcast[] = [];
   const result = await store.write((db) => {
-    news = []; // A transaction that is tried again starts with nothing to tell.
+    broadcasts = []; // A transaction that is tried again starts with nothing to tell.
     return work({
       db,
       me,
       now: now(),
       generation,
       hasQuotas: config.RATE_LIMITS,
-      news,
+      broadcasts,
       addedItems: 0,
     });
   }, lane);
-  publish(news);
+  publish(broadcasts);
   return result;
 }
 
@@ -88,6 +88,6 @@ export async function limitedWrite<Result>(
   let committed!: Writing;
   const result = await write(context, me, (tx) => work((committed = tx)), lane);
   // Each applied op and each notification sends an event.
-  changes.add(me.id, 1 + committed.news.length + committed.addedItems);
+  changes.add(me.id, 1 + committed.broadcasts.length + committed.addedItems);
   return result;
 }

@@ -65,9 +65,9 @@ export async function startServer(env: Environment): Promise<RunningServer> {
       limiter: new Limiter(store, config.RATE_LIMITS),
       log: app.log,
       now: Date.now,
-      publish(news) {
-        realtime.publish(news);
-        push.publish(news);
+      publish(broadcasts) {
+        realtime.publish(broadcasts);
+        push.publish(broadcasts);
       },
     };
     const push = startPush(context);

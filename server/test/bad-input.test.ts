@@ -215,7 +215,7 @@ test('odd socket events are answered or ignored, and the socket lives on', async
   for (const odd of [...values, Buffer.from('x')]) {
     for (const payload of [odd, { taskId: odd }]) {
       assert.deepEqual(await ear.socket.emitWithAck('task:join', payload), { ok: false });
-      for (const event of ['task:join', 'task:leave', 'news', 'error'])
+      for (const event of ['task:join', 'task:leave', 'broadcasts', 'error'])
         ear.socket.emit(event, payload, odd);
     }
   }

@@ -8,7 +8,7 @@ import { addressOf, proxyTrust } from '../http/address';
 import { findSession, refusalOf, type SignedIn } from '../modules/accounts/sessions';
 import { networkOf } from '../modules/limits/network';
 import { Handshakes } from './handshakes';
-import { sessionRoom, userRoom } from './news';
+import { sessionRoom, userRoom } from './broadcast';
 
 // What clients send is checked here, whatever its declared type.
 export type Client = Socket<DefaultEventsMap, DefaultEventsMap, DefaultEventsMap, SignedIn>;

@@ -5,20 +5,20 @@ import type { Server } from 'socket.io';
 
 import { connectionOptions, createPool } from '../db/postgres-connection';
 import { SERVER_CONNECTION } from '../db/store';
-import type { News } from './news';
+import type { Broadcast } from './broadcast';
 
 // So much fits one NOTIFY. More would go by the adapter's table, and could arrive out of order.
 const MESSAGE_BYTES = 7500;
 const RETRY_MS = 1000;
 
 export interface Cluster {
-  share(news: News[]): void;
+  share(broadcasts: Broadcast[]): void;
   close(): Promise<void>;
 }
 
 interface Local {
-  deliver(news: News[]): void;
-  /** Called when news may have been missed. */
+  deliver(broadcasts: Broadcast[]): void;
+  /** Called when a broadcast may have been missed. */
   resync(): void;
   log: FastifyBaseLogger;
 }
@@ -60,28 +60,28 @@ export async function joinCluster(io: Server, url: string, local: Local): Promis
 
   const pool = { connect, query: sender.query.bind(sender) };
   io.adapter(createAdapter(pool as unknown as pg.Pool, { errorHandler }));
-  io.on('news', local.deliver).on('resync', local.resync);
+  io.on('broadcasts', local.deliver).on('resync', local.resync);
   await listening;
 
-  const unsent: News[] = [];
+  const unsent: Broadcast[] = [];
   function flush(): void {
-    let [message, size]: [News[], number] = [[], 0];
-    for (const news of unsent.splice(0)) {
-      const bytes = Buffer.byteLength(JSON.stringify(news)) + 1;
+    let [message, size]: [Broadcast[], number] = [[], 0];
+    for (const one of unsent.splice(0)) {
+      const bytes = Buffer.byteLength(JSON.stringify(one)) + 1;
       if (size + bytes > MESSAGE_BYTES) {
-        io.serverSideEmit('news', message);
+        io.serverSideEmit('broadcasts', message);
         [message, size] = [[], 0];
       }
-      message.push(news);
+      message.push(one);
       size += bytes;
     }
-    if (message.length > 0) io.serverSideEmit('news', message);
+    if (message.length > 0) io.serverSideEmit('broadcasts', message);
   }
 
   return {
-    share(news) {
-      if (unsent.length === 0 && news.length > 0) setImmediate(flush);
-      for (const one of news) unsent.push(one);
+    share(broadcasts) {
+      if (unsent.length === 0 && broadcasts.length > 0) setImmediate(flush);
+      for (const one of broadcasts) unsent.push(one);
     },
     async close() {
       flush();

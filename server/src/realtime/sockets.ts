@@ -9,14 +9,14 @@ import { ApiError } from '../errors';
 import { findEndedSessions } from '../modules/accounts/sessions';
 import { hasTask } from '../modules/tasks/access';
 import { admitSockets, SIGN_IN_TIMEOUT_MS, type Client } from './admission';
-import { sessionEnded, taskRoom, type News } from './news';
+import { sessionEnded, taskRoom, type Broadcast } from './broadcast';
 
 /** How soon a socket closes when another program, such as `reset-password`, ended its session. */
 const SESSION_CHECK_MS = 5000;
 const roomInput = z.object({ taskId: id });
 
 export interface Realtime {
-  publish(news: News[]): void;
+  publish(broadcasts: Broadcast[]): void;
   /** Drops every connection and takes no new one. Clients keep trying to reconnect. */
   hangUp(): void;
   close(): Promise<void>;
@@ -67,7 +67,7 @@ export async function startRealtime(http: HttpServer, context: Context): Promise
   const mayBegin = admitSockets(io, context);
   const clients = (): Client[] => [...io.sockets.sockets.values()];
 
-  function deliver(batch: News[]): void {
+  function deliver(batch: Broadcast[]): void {
     for (const item of batch) {
       // With no room named, Socket.IO would tell everyone.
       if (item.rooms.length === 0) continue;

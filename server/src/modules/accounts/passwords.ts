@@ -102,10 +102,10 @@ export async function changePassword(
     { user: claimed, password: current, refusal },
   );
   const passwordHash = await hash(next);
-  await write(context, me, async ({ db, news }) => {
+  await write(context, me, async ({ db, broadcasts }) => {
     if (!(await holdPassword(db, user))) throw refusal();
     await db.updateTable('users').set({ passwordHash }).where('id', '=', me.id).execute();
-    news.push(...(await signOutDevices(db, me.id, me.sessionId)));
+    broadcasts.push(...(await signOutDevices(db, me.id, me.sessionId)));
   });
 }
 

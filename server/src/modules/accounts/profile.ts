@@ -3,7 +3,7 @@ import type { z } from 'zod';
 
 import type { Writing } from '../../context';
 import type { UserRow } from '../../db/tables';
-import { news, userRoom } from '../../realtime/news';
+import { broadcast, userRoom } from '../../realtime/broadcast';
 import { newFriendCode } from '../../secrets';
 import { withPushToken } from './push-topic';
 import { lockMe } from './users';
@@ -12,7 +12,7 @@ import { lockMe } from './users';
 export async function tellFriends(tx: Writing): Promise<void> {
   const friends = tx.db.selectFrom('friendships').select('friendId').where('userId', '=', tx.me.id);
   for (const { friendId } of await friends.execute()) {
-    tx.news.push(news([userRoom(friendId)], 'friends:changed'));
+    tx.broadcasts.push(broadcast([userRoom(friendId)], 'friends:changed'));
   }
 }
 

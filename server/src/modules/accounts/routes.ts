@@ -43,8 +43,8 @@ export function accountHandlers(
     'POST /auth/phone/verify': (request) => shown(request, verifyCode(context, request.body)),
 
     'POST /auth/logout': (request) =>
-      write(context, request.caller, async ({ db, me, news }) => {
-        news.push(...(await endSessions(db, { id: me.sessionId })));
+      write(context, request.caller, async ({ db, me, broadcasts }) => {
+        broadcasts.push(...(await endSessions(db, { id: me.sessionId })));
       }),
 
     'GET /me': async (request) => shown(request, { user: await request.read(loadMe) }),
@@ -55,8 +55,8 @@ export function accountHandlers(
     'POST /me/password': (request) => changePassword(context, request.caller, request.body),
 
     'POST /me/sign-out-others': (request) =>
-      write(context, request.caller, async ({ db, me, news }) => {
-        news.push(...(await signOutDevices(db, me.id, me.sessionId)));
+      write(context, request.caller, async ({ db, me, broadcasts }) => {
+        broadcasts.push(...(await signOutDevices(db, me.id, me.sessionId)));
       }),
 
     'POST /me/friend-code': async (request) =>

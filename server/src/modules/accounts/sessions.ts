@@ -3,7 +3,7 @@ import { precompiled } from '../../db/precompiled';
 import type { Db } from '../../db/store';
 import type { UserRow } from '../../db/tables';
 import { ApiError } from '../../errors';
-import { sessionEnded, type News } from '../../realtime/news';
+import { sessionEnded, type Broadcast } from '../../realtime/broadcast';
 import { digest, newSessionToken } from '../../secrets';
 import { DAY, HOUR } from '../../time';
 import { PUSH_OFF } from './push-topic';
@@ -65,12 +65,12 @@ export async function startSession(db: Db, user: UserRow): Promise<NewSession> {
   return { token, user };
 }
 
-/** Ends the matching sessions, and returns the news that closes their sockets. */
+/** Ends the matching sessions, and returns the broadcasts that close their sockets. */
 export async function endSessions(
   db: Db,
   which: { id: string } | { userId: string },
   exceptId = '',
-): Promise<News[]> {
+): Promise<Broadcast[]> {
   const ended = await db
     .deleteFrom('sessions')
     .where((eb) => eb.and(which))
@@ -81,7 +81,11 @@ export async function endSessions(
 }
 
 /** Cuts off the user's devices, but for one: their sessions, and the push topic that they know. */
-export async function signOutDevices(db: Db, userId: string, exceptId?: string): Promise<News[]> {
+export async function signOutDevices(
+  db: Db,
+  userId: string,
+  exceptId?: string,
+): Promise<Broadcast[]> {
   await db.updateTable('users').set(PUSH_OFF).where('id', '=', userId).execute();
   return endSessions(db, { userId }, exceptId);
 }

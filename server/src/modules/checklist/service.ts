@@ -18,7 +18,7 @@ import type { Reading, Writing } from '../../context';
 import { precompiled, updateRow } from '../../db/precompiled';
 import type { ItemRow, TaskRow } from '../../db/tables';
 import { ApiError } from '../../errors';
-import { news, taskRoom } from '../../realtime/news';
+import { broadcast, taskRoom } from '../../realtime/broadcast';
 import { madeAt, toIso } from '../../time';
 import { notify } from '../notifications/service';
 import { lockTask, permit, viewTask } from '../tasks/access';
@@ -90,7 +90,7 @@ class Checking {
     if (item.question !== before.question) this.asked.set(itemId, item);
     const rooms = partiesOf(task).map((userId) => taskRoom(taskId, userId));
     const event = Object.assign({ taskId, itemId, version: this.version }, mark);
-    tx.news.push(news(rooms, 'item:checked', event));
+    tx.broadcasts.push(broadcast(rooms, 'item:checked', event));
     return { item };
   }
 

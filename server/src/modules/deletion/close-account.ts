@@ -28,7 +28,7 @@ export async function closeAccount(tx: Writing): Promise<void> {
     )
     .onConflict((conflict) => conflict.doNothing())
     .execute();
-  tx.news.push(...(await signOutDevices(db, id)));
+  tx.broadcasts.push(...(await signOutDevices(db, id)));
 
   await tellFriends(tx);
   await db

@@ -2,7 +2,7 @@ import type { Friend, FriendLookup, Person } from '@errand/core';
 
 import type { Reading, Writing } from '../../context';
 import { ApiError } from '../../errors';
-import { news, userRoom } from '../../realtime/news';
+import { broadcast, userRoom } from '../../realtime/broadcast';
 import { toIso } from '../../time';
 
 /** With `hold`, the friendship cannot be removed before this write has committed. */
@@ -50,7 +50,7 @@ export function bothWays(one: string, other: string): { userId: string; friendId
 }
 
 function tellBoth(tx: Writing, friendId: string): void {
-  tx.news.push(news([userRoom(tx.me.id), userRoom(friendId)], 'friends:changed'));
+  tx.broadcasts.push(broadcast([userRoom(tx.me.id), userRoom(friendId)], 'friends:changed'));
 }
 
 export async function addFriendship(tx: Writing, person: Person): Promise<Friend> {

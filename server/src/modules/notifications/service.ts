@@ -8,7 +8,7 @@ import { cutPage, olderThan, PAGE_SIZE, readCursor } from '../../db/paging';
 import { ROWS_PER_STEP } from '../../db/small-steps';
 import type { NotificationRow, TaskRow } from '../../db/tables';
 import { unindexed } from '../../db/unindexed';
-import { news, userRoom } from '../../realtime/news';
+import { broadcast, userRoom } from '../../realtime/broadcast';
 import { creationStamp, toIso } from '../../time';
 import { findUser, presentPerson } from '../accounts/users';
 
@@ -74,7 +74,7 @@ export async function notify(
   await tx.db.insertInto('notifications').values(row).execute();
   const other = otherId === null ? undefined : await findUser(tx.db, 'id', otherId);
   const names = { actorName: tx.me.displayName, otherName: other?.displayName ?? null };
-  tx.news.push(news([userRoom(userId)], 'notification', present({ ...row, ...names })));
+  tx.broadcasts.push(broadcast([userRoom(userId)], 'notification', present({ ...row, ...names })));
 }
 
 /** Leaves the caller a record of the cash and prices that their own action is clearing. */
@@ -142,6 +142,6 @@ export async function markSomeRead(tx: Writing, input: ReadInput): Promise<boole
     .set({ readAt: tx.now })
     .where('id', 'in', unread.limit(sql.lit(ROWS_PER_STEP)))
     .executeTakeFirstOrThrow();
-  if (numUpdatedRows > 0) tx.news.push(news([userRoom(tx.me.id)], 'notifications:read'));
+  if (numUpdatedRows > 0) tx.broadcasts.push(broadcast([userRoom(tx.me.id)], 'notifications:read'));
   return Number(numUpdatedRows) === ROWS_PER_STEP;
 }

@@ -4,7 +4,7 @@ import { setImmediate as nextTurn, setTimeout as sleep } from 'node:timers/promi
 import type { Notification } from '@errand/core';
 
 import type { Context } from '../../context';
-import { userRoom, type News } from '../../realtime/news';
+import { userRoom, type Broadcast } from '../../realtime/broadcast';
 import { MINUTE } from '../../time';
 import { messageFor } from './messages';
 import { mayWorkLater, publishToNtfy } from './ntfy';
@@ -18,8 +18,8 @@ const MOST_WAITING = 5000;
 const LAST_TRY_MS = 1000;
 
 export interface Push {
-  /** Takes the news of a write that this instance has committed, and returns at once. */
-  publish(news: News[]): void;
+  /** Takes the broadcasts of a write that this instance has committed, and returns at once. */
+  publish(broadcasts: Broadcast[]): void;
   close(): Promise<void>;
 }
 
@@ -71,9 +71,9 @@ export function startPush(context: Context): Push {
   }
 
   return {
-    publish(news) {
+    publish(broadcasts) {
       if (!config.NTFY_URL) return;
-      for (const item of news) {
+      for (const item of broadcasts) {
         if (item.event !== 'notification') continue;
         for (const room of item.rooms) {
           enqueue(config.NTFY_URL, room.slice(userRoom('').length), item.args[0] as Notification);

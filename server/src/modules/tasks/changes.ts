@@ -1,11 +1,11 @@
 import { randomUUID } from 'node:crypto';
 
-import type { Status } from '@errand/core';
+import type { Status, TaskChanged } from '@errand/core';
 
 import type { Writing } from '../../context';
 import { updateRow } from '../../db/precompiled';
 import type { TaskRow } from '../../db/tables';
-import { news, userRoom } from '../../realtime/news';
+import { broadcast, userRoom } from '../../realtime/broadcast';
 
 /** Who has the task now. */
 export function partiesOf({ ownerId, ownerDeleted, buyerId }: TaskRow): string[] {
@@ -27,29 +27,21 @@ export async function saveTask(
 }
 
 export function tellChanged(tx: Writing, task: TaskRow): void {
-  const {
-    id: taskId,
-    version,
-    itemCount,
-    checkedCount,
-    missingCount,
-    questionCount,
-    pricedMinor,
-  } = task;
-  const event = {
-    taskId,
-    version,
-    itemCount,
-    checkedCount,
-    missingCount,
-    questionCount,
-    pricedMinor,
+  const event: TaskChanged = {
+    taskId: task.id,
+    version: task.version,
+    itemCount: task.itemCount,
+    checkedCount: task.checkedCount,
+    missingCount: task.missingCount,
+    questionCount: task.questionCount,
+    pricedMinor: task.pricedMinor,
   };
-  tx.news.push(news(partiesOf(task).map(userRoom), 'task:changed', event));
+  tx.broadcasts.push(broadcast(partiesOf(task).map(userRoom), 'task:changed', event));
 }
 
 export function tellRemoved(tx: Writing, task: TaskRow, userId: string | null): void {
-  if (userId) tx.news.push(news([userRoom(userId)], 'task:removed', { taskId: task.id }));
+  if (userId)
+    tx.broadcasts.push(broadcast([userRoom(userId)], 'task:removed', { taskId: task.id }));
 }
 
 /** Writes the StatusEvent of a task that has just reached its status, and announces it. */
@@ -70,5 +62,7 @@ export async function recordStatus(tx: Writing, task: TaskRow, from: Status | nu
       advanceMinor: task.advanceMinor,
     })
     .execute();
-  tx.news.push(news(partiesOf(task).map(userRoom), 'task:status', { taskId, status, version }));
+  tx.broadcasts.push(
+    broadcast(partiesOf(task).map(userRoom), 'task:status', { taskId, status, version }),
+  );
 }
