@@ -23,12 +23,25 @@ const SMALL_TALK_LINE = new RegExp(
   'i',
 );
 const GREETING_BY_NAME = /^(?:[Hh](?:i|ello|ey)|Dear|Thanks|Thank you),?(?: [A-Z][a-z]+){1,3}[,!]$/;
+const WEEKDAY =
+  '(?:(?:mon|tues?|wed(?:nes)?|thu(?:rs)?|fri|sat(?:ur)?|sun)(?:day)?|(?:to|yester)day)';
+const MONTH =
+  '(?:jan|feb|mar|apr|may|jun|jul|aug|sep|oct|nov|dec)(?:r?uary|ch|il|e|y|ust|t?(?:em|o)?ber)?';
+const DAY = `(?:\\d\\d?(?:st|nd|rd|th)? ${MONTH}|${MONTH} \\d\\d?)(?:,? \\d{4})?|\\d\\d?[./-]\\d\\d?[./-]\\d{2,4}`;
+const CLOCK = '\\d\\d?:\\d\\d(?: ?[ap]m)?';
+const DATE_LINE = new RegExp(
+  `^(?:${WEEKDAY},? (?:at )?)?(?:(?:${DAY})(?:,? (?:at )?${CLOCK})?|${CLOCK})$`,
+  'i',
+);
 const LONGEST_SMALL_TALK = 80;
 
-/** Whether a line only greets or thanks. */
+/** Whether a line only greets, thanks, or says when it was written. */
 export function isSmallTalk(line: string): boolean {
+  if (line.length > LONGEST_SMALL_TALK) return false;
   return (
-    line.length <= LONGEST_SMALL_TALK && (SMALL_TALK_LINE.test(line) || GREETING_BY_NAME.test(line))
+    SMALL_TALK_LINE.test(line) ||
+    GREETING_BY_NAME.test(line) ||
+    DATE_LINE.test(withLatinDigits(line))
   );
 }
 

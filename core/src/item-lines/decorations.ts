@@ -9,17 +9,17 @@ const SYMBOL =
   '|\\ud83d[\\udd18-\\udd3d\\uddf8\\uddf9\\udfe0-\\udfeb]|(?:👉|📌|📍|📝|🛒|🛍)(?:\\ud83c[\\udffb-\\udfff])?';
 const KEYCAP = '\\d\\ufe0f?\\u20e3[.)]?';
 const BULLET = new RegExp(
-  `^(?:(?:${SYMBOL}|${KEYCAP}|[-–—*+>]|#{1,6} |\\[[ x✓✔]?\\]|\\([ ✓✔]?\\))\\ufe0f?\\s*)+`,
+  `^(?:(?:${SYMBOL}|${KEYCAP}|[-–—*+>]|#{1,6} |\\[[ x✓✔]?\\]|\\([ x✓✔]?\\))\\ufe0f?\\s*)+`,
   'i',
 );
 const NUMBERING =
-  /^(?:\(?(?:\d{1,3}|[a-zက-အ])\)\.?|\d{1,3}(?:\.\)?(?![\d.])|\s?။)|[a-h]\.(?= )|[က-င]။)\s*/;
+  /^(?:\(?(?:\d{1,3}|[a-zက-အ])\)\.?|\d{1,3}(?:\.\)?(?![\d.])|\s?။)|(?:[a-h]|i{1,3}|iv|vi{1,3})[.)](?= )|[က-င]။)\s*/;
 const LOOSE_NUMBERING = /^(\d{1,3})( ?[-–:/၊,] ?| )(?=[^\d ])/;
 const EMPHASIS = /(^|\s)(\*\*?|__?|~~?)([^\s*_~](?:[^*_~]{0,100}[^\s*_~])?)\2(?=$|[\s:,])/g;
 const BEFORE_ROW_NUMBER = / (?=[0-9၀-၉]{1,3}[.)။][^0-9၀-၉])/;
 const RULE = /^[-–—_=*~#.,;:|`"\s]*$/;
 
-const TICK = /[✅☑☒✓✔√]|🗸|🗹|\[x\]/i;
+const TICK = /[✅☑☒✓✔√]|🗸|🗹|\[x\]|\(x\)/i;
 const TICK_AT_END = /(?<=\S) ?(?:[✅☑✓✔√]\ufe0f?|\[x\])$/i;
 const STRUCK_OUT = /(?:^| )(~~?)[^\s~][^~]*\1$/;
 
@@ -79,6 +79,14 @@ export function withoutLooseNumbering(lines: string[]): string[] {
     lines.every((line) => markOf(line)[2] !== ' ') ||
     (rests.some(hasOwnCount) && !lines.some(opensWithUnit));
   return isNumbered ? rests : lines;
+}
+
+/** "3.2 kg rice" between "2.eggs" and "4.tea" is row 3, not 3.2 kg. */
+export function withNumberingApart(line: string, above: string): string {
+  const [own, previous] = [line, above].map((text) => withLatinDigits(text.slice(0, 6)));
+  const number = /^(\d{1,3})\.\d/.exec(own ?? '')?.[1];
+  const last = /^(\d{1,3})\.(?![\d.])/.exec(previous ?? '')?.[1];
+  return number && Number(number) === Number(last) + 1 ? line.replace('.', '. ') : line;
 }
 
 /** A field of one line joins the rows of a pasted list: "1. milk 2. bread". */

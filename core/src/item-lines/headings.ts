@@ -14,6 +14,8 @@ const TITLE_LINE = new RegExp(
 );
 export const TITLE_LABEL = new RegExp(`^${TITLE} ?(?::|[-–] )\\s*(?=\\S)`, 'i');
 export const COLON_AT_END = / ?[:：]-?$/;
+/** Burmese typists use the tone mark း, which looks like a colon. */
+const COLON_LOOKALIKE = /(?: ?[-–—]|း)$/;
 const FRAMED = /^(?:\[([^[\]]+)\]|[-=~_]{2,9} ?([^-=~_ ].*?) ?[-=~_]{2,9})$/;
 const BOLD = /^(\*\*?)[^*]+\1$/;
 const LABELLED = /^([^:：(]{1,60})(?!(?<=\d):\d)[:：] ?(?!\/\/)(\S.*)$/;
@@ -45,8 +47,12 @@ export function isSectionName(words: string): boolean {
   return SECTION_NAME.test(words);
 }
 
+function namesPlaceOrPerson(words: string): boolean {
+  return isSectionName(words) || FOR_WHOM_OR_WHERE.test(words);
+}
+
 function soundsLikeHeading(words: string): boolean {
-  return isSectionName(words) || FOR_WHOM_OR_WHERE.test(words) || isWarning(words);
+  return namesPlaceOrPerson(words) || isWarning(words);
 }
 
 /** The two sides of "Milk: 2" or "Dairy: milk, eggs". */
@@ -69,20 +75,29 @@ function isBlankAmount(words: string, lines: string[], index: number): boolean {
   return isFilledIn(next) || (isFilledIn(lines[index - 1]) && shelvesOf(words).length > 0);
 }
 
-/** For each line, its words if it has the look of a heading, or else null. */
-export function headingsAmong(lines: string[]): (string | null)[] {
+/**
+ * For each line, its words if it has the look of a heading, or else null. `opensBlock` says which
+ * lines start a paragraph, or stand above indented lines or a table's rows.
+ */
+export function headingsAmong(lines: string[], opensBlock: boolean[]): (string | null)[] {
   const bulleted = lines.map(hasBullet);
   const opensBullets = (index: number): boolean => !bulleted[index] && bulleted[index + 1] === true;
   // One such line may be an item that lost its bullet in the copying.
   const isOutline =
     lines.filter((_, index) => opensBullets(index)).length > 1 &&
     lines.every((_, index) => index === 0 || bulleted[index] || opensBullets(index));
+  // By itself, "fruit" at the top of a list is a thing to buy.
+  const namesBlock = lines.map(
+    (line, index) => opensBlock[index] && line.length <= LONGEST_ITEM && namesPlaceOrPerson(line),
+  );
+  const hasNamedBlocks = namesBlock.filter(Boolean).length > 1;
 
   return lines.map((line, index) => {
     if (line.length > LONGEST_ITEM) return null;
     const [, bracketed, ruled] = FRAMED.exec(line) ?? [];
     const text = withoutBullet(bracketed ?? ruled ?? line);
-    const words = text.replace(COLON_AT_END, '');
+    const unmarked = text.replace(COLON_LOOKALIKE, '');
+    const words = (namesPlaceOrPerson(unmarked) ? unmarked : text).replace(COLON_AT_END, '');
     if (isTitle(text)) return words;
     const next = lines[index + 1] ?? '';
     const standsOut =
@@ -94,6 +109,7 @@ export function headingsAmong(lines: string[]): (string | null)[] {
       (bracketed ?? ruled) !== undefined ||
       (words !== text && !isBlankAmount(words, lines, index)) ||
       (opensBullets(index) && (isOutline || BOLD.test(line))) ||
+      (hasNamedBlocks && namesBlock[index]) ||
       (standsOut && isSectionName(words));
     return isMarked && words !== '' && !hasQuantity(words) && !/,.*,|၊/.test(words) ? words : null;
   });

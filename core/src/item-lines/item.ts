@@ -24,7 +24,7 @@ export const PICTURE =
 const OPENING_PICTURES = new RegExp(`^(?:${PICTURE} ?)*`);
 const CLOSING_PICTURES = new RegExp(`(?: ?${PICTURE})+$`);
 const JOINER_AT_START = /^(?:[ ,;:=!။၊–—]|[.-](?!\d))+/;
-const JOINER_AT_END = /[ ,:=၊–—-]+$/;
+const JOINER_AT_END = /(?:[-=]>|[ ,:=၊–—→-])+$/;
 const REMARK = new RegExp(`^(?:$|[.!]| ?[-–—,;:(@$€£]| ${anyOf(REMARK_OPENERS)}\\b)`, 'i');
 
 export function named(name: string): ItemWords {

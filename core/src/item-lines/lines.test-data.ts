@@ -129,7 +129,7 @@ export const ENGLISH_LINES: Example[] = [
   ['milk - 2 - low fat', ['milk', 2, null, 'low fat']],
   ['milk (low fat) 2 bottles', ['milk', 2, 'bottles', 'low fat']],
   ['milk (low fat) (cold)', ['milk', 1, null, 'low fat, cold']],
-  ['eggs (about 6)', ['eggs', 1, null, 'about 6']],
+  ['eggs (about 6)', ['eggs', 1, 'about 6']],
   ['chicken breast, boneless', ['chicken breast', 1, null, 'boneless']],
   ['rice, 5 kg, not broken', ['rice', 5, 'kg', 'not broken']],
   ['🥚 6 eggs', ['🥚 eggs', 6]],

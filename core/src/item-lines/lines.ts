@@ -3,6 +3,7 @@ import {
   isRule,
   isTicked,
   unjoined,
+  withNumberingApart,
   withoutBullet,
   withoutLooseNumbering,
   withoutPrefix,
@@ -18,6 +19,7 @@ import {
   splitAtLabel,
   TITLE_LABEL,
 } from './headings';
+import { readItem } from './item';
 import { readMeasure } from './measures';
 import type { Entry } from './outline';
 import { readRunOn } from './run-on';
@@ -29,10 +31,14 @@ interface Line {
   read: Entry[] | null;
   /** The rule drawn under it, if any. */
   rule?: string;
+  /** It starts a paragraph, or the next line is indented under it. */
+  opensBlock?: boolean;
 }
 
 const UNDERLINE = /^={3,}$/;
 const LONE_ADDRESS = /^https?:\/\/\S+$/i;
+
+const indentOf = (line = ''): number => line.search(/\S/);
 
 /** One item to a line where that is plain to see, with no blank lines. */
 function regrouped(typed: string[], readAt: (index: number) => Entry[] | null): Line[] {
@@ -44,16 +50,23 @@ function regrouped(typed: string[], readAt: (index: number) => Entry[] | null): 
     else if (isRule(text)) {
       if (above && text.length >= 3) above.rule ??= text;
     } else if (above && !above.read && awaitsAmount(above.text, text)) above.text += ` ${text}`;
-    else for (const row of unjoined(text)) lines.push({ text: row, read: null });
+    else {
+      const isAboveIndent = indentOf(typed[index + 1]) > indentOf(typed[index]);
+      const startsParagraph = indentOf(typed[index - 1]) < 0 && indentOf(typed[index + 1]) >= 0;
+      for (const row of unjoined(withNumberingApart(text, above?.text ?? '')))
+        lines.push({ text: row, read: null, opensBlock: isAboveIndent || startsParagraph });
+    }
   }
   return lines;
 }
 
-/** "Milk:" above "2 bottles" is one item, but "Bakery:" above "6 rolls" is not. */
+/** "Milk:" above "2 bottles" is one item, and so is "eggs" above "6". "Bakery:" above "6 rolls" is not. */
 function awaitsAmount(line: string, next: string): boolean {
-  if (!COLON_AT_END.test(line) || !readMeasure(next)) return false;
+  if (!readMeasure(next)) return false;
+  const isAmountOnly = readItem(next).name === next && !/[\d၀-၉]/.test(line);
+  if (!COLON_AT_END.test(line) && !isAmountOnly) return false;
   const words = withoutBullet(line).replace(COLON_AT_END, '');
-  return !isSectionName(words) && !isTitle(words);
+  return !isSectionName(words) && !isTitle(words) && !isSmallTalk(words);
 }
 
 function readItems(line: string, text: string): Entry[] {
@@ -86,7 +99,11 @@ export function readLines(
   const lines = regrouped(typed, readAt);
   const isUnderlined = lines.map(({ rule = '' }) => UNDERLINE.test(rule));
   const hasOneUnderline = isUnderlined.lastIndexOf(true) === 0;
-  const headings = headingsAmong(lines.map(({ text }) => text)).map((words, index) => {
+  const opensBlock = lines.map((line, index) => line.opensBlock || Boolean(lines[index + 1]?.read));
+  const headings = headingsAmong(
+    lines.map(({ text }) => text),
+    opensBlock,
+  ).map((words, index) => {
     const { text = '', read } = lines[index] ?? {};
     if (read) return null;
     return isUnderlined[index] && (hasOneUnderline || !hasQuantity(text)) ? text : words;

@@ -16,7 +16,7 @@ import {
   type Parts,
 } from './measure-forms';
 import { WEB_ADDRESS } from './web-addresses';
-import { MODEL_LABELS, NOT_NUMBERS, NUMBER_LABELS } from './words';
+import { MODEL_LABELS, NOT_NUMBERS, NUMBER_LABELS, ROUGHLY } from './words';
 
 export interface Measure {
   start: number;
@@ -43,6 +43,7 @@ const labelAtEnd = (labels: string[]): RegExp =>
   new RegExp(`(?:^|[^${LETTER}])${anyOf(labels)}[.:-]? ?$`, 'i');
 const MODEL_LABEL = labelAtEnd(MODEL_LABELS);
 const NUMBER_LABEL = labelAtEnd(NUMBER_LABELS);
+const ROUGHLY_AT_END = new RegExp(`(?<![${LETTER}\\d])${anyOf(ROUGHLY)} ?$`, 'i');
 // ခြောက် is "six" and also "dried", which is written straight after its noun.
 const NOT_A_NUMBER = new RegExp(`(?:${anyOf(NOT_NUMBERS)}|\\Sခြောက်)$`);
 // Many nouns end in ရာ or ထောင်, which count only with a number or a space before them.
@@ -110,7 +111,10 @@ export function findMeasures(line: string): Measure[] {
       if (found.some((other) => other.start < end && start < other.end)) continue;
       if (belongsToName(text.slice(0, start), parts, rank)) continue;
       const measure = readParts(parts);
-      found.push({ ...measure, start, end, rank: rank ?? measure.rank });
+      // "About 1 kg" is one measure, and no whole number.
+      const rough = ROUGHLY_AT_END.exec(text.slice(0, start));
+      const span = rough ? { start: rough.index, end, quantity: null } : { start, end };
+      found.push({ ...measure, ...span, rank: rank ?? measure.rank });
     }
   }
   return found;

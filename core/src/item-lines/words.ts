@@ -14,9 +14,9 @@ export const COUNT_UNITS = list(`
   bags? bars? bottles? btls? box(?:es)? bunch(?:es)? bundles? cans? cartons? cases? cloves? crates?
   cups? heads? jars? jugs? loaf loaves packs? packets? packages? pkts? pks? pkgs? pairs? pieces? pcs?
   plates? portions? pots? reams? rolls? sachets? sacks? servings? sets? sheets? slices? sticks?
-  strips? tablets? tabs capsules? tins? trays? tubes? tubs? bowls? blocks? punnets? units? stalks?
+  strips? tablets? tabs capsules? tins? trays? tubes? tubs? bowls? blocks? punnets? units? stalks? nos
   လုံး ခု ထုပ် ထုတ် ဘူး ဗူး ပုလင်း စည်း စီး ကောင် ချပ် ချောင်း ရွက် ကတ် ကဒ် အိတ် ပွဲ ခွက် တုံး တောင့် လိပ်
-  အုပ် ထည် စုံ ရန် ရံ ဖီး ခိုင် ပင် ပွင့် ဖူး ပြား ခွေ ဖာ ပုံး ပါကင် ဒါဇင် တွဲ စိတ် ကွင်း လက် ခြမ်း ပန်းကန် ချိုင့်
+  အုပ် ထည် စုံ ရန် ရံ ဖီး ခိုင် ပင် ပွင့် ဖူး ပြား ခွေ ဖာ ပုံး ပါကင် ဒါဇင် တွဲ စိတ် ကွင်း လက် ခြမ်း ပန်းကန် ချိုင့် တက်
 `);
 
 /** Units of weight, volume and length. Beside a count they give the size of each thing. */
@@ -36,6 +36,9 @@ export const FIXED_MEASURES = list('အစိတ်သား တစ်ဝက် 
 
 /** Words that may follow a Burmese unit with no space: about, each, only, buy, take. */
 export const PARTICLES = list('လောက် ခန့် စီ ပဲ ဝယ် ယူ နော်');
+
+/** Before a measure, these make it a rough one. */
+export const ROUGHLY = list('about around approx\\.? approximately roughly at_least up_to ~');
 
 /** Burmese words that end in what looks like a number: disposable, child, plastic, sea fish. */
 export const NOT_NUMBERS = list(`
@@ -78,13 +81,14 @@ export const DESCRIPTIONS = list(`
   small medium large big extra ripe fresh frozen dried organic red green yellow white brown black
   blue whole skimmed semi low full fat free range boneless skinless unsalted salted unsweetened
   plain sliced chopped diced minced grated peeled ground cheap cheapest spicy mild cold ones? size
+  sifted melted softened beaten crushed drained shredded cubed finely thinly optional to_taste
   အကြီး အသေး အလတ် အမှည့် အစိမ်း အနီ အဖြူ
 `);
 
 /** A line that only says "this is a list". */
 export const TITLES = list(`
   (?:(?:my|our|the|weekly|today['’]s)_)?(?:shopping|grocery|market|to[-_]buy)_list
-  shopping groceries list items? (?:things_)?to_(?:buy|get) (?:(?:please|pls|can_you)_)?(?:buy|get) (?:we_)?need
+  items?_(?:qty|quantity)(?:_units?)? shopping groceries list items? (?:things_)?to_(?:buy|get) (?:(?:please|pls|can_you)_)?(?:buy|get) (?:we_)?need
   (?:[ဈစ]ျ?ေး)?(?:ဝယ်(?:ရန်|စရာ|ရမယ့်|ရမည့်)?)?_?(?:ပစ္စည်း)?စာရင်း (?:[ဈစ]ျ?ေး)?ဝယ်(?:ရန်|စရာ|ရမှာ)(?:များ|တွေ)?
   ဝယ်(?:ခဲ့)?(?:ပေး)?ပါ
 `);
@@ -99,7 +103,7 @@ export const SMALL_TALK = list(`
   hi hello hey good_(?:morning|afternoon|evening) thanks?(?:_you)?(?:_(?:a_lot|so_much|very_much))?
   many_thanks thx tq ty cheers ok(?:ay)? please pls plz bye love_you see_you(?:_(?:soon|later))?
   that['’]?s_(?:all|it) xx+ sent_from_my_\\w+ <?(?:media|image|video|audio|sticker)_omitted>?
-  this_message_was_deleted (?:can|could)_you_(?:please_)?(?:buy|get|pick_up)(?:_(?:these|me))?
+  this_message_was_deleted forwarded(?:_message)? (?:can|could)_you_(?:please_)?(?:buy|get|pick_up)(?:_(?:these|me))?
   ကျေးဇူး(?:အများကြီး)?(?:တင်)?(?:ပါ)?(?:တယ်|ပဲ)? မင်္ဂလာပါ ဟုတ်ကဲ့(?:ပါ)? အိုကေ ဒါပဲ ဒါပါပဲ
   ဝယ်ခဲ့(?:ပေး)?(?:ပါ)?(?:ဦး|အုံး)?
 `);
