@@ -12,7 +12,12 @@ process.once('exit', () => rmSync(folder, { recursive: true }));
 process.once('disconnect', () => process.exit());
 
 const backup = join(folder, 'backup.db');
-const env = { DATA_DIR: join(folder, 'data'), HOST: '127.0.0.1', RATE_LIMITS: 'off', LOG_LEVEL: 'silent' };
+const env = {
+  DATA_DIR: join(folder, 'data'),
+  HOST: '127.0.0.1',
+  RATE_LIMITS: 'off',
+  LOG_LEVEL: 'silent',
+};
 let server = await startServer({ ...env, PORT: '0' });
 
 process.on('message', async (order) => {

@@ -27,7 +27,11 @@ export class TripPhone {
   write(make, things = []) {
     const before = new Set(this.app.queued());
     void make();
-    this.ops.push({ ...this.app.queued().find((op) => !before.has(op)), things, order: ++this.made });
+    this.ops.push({
+      ...this.app.queued().find((op) => !before.has(op)),
+      things,
+      order: ++this.made,
+    });
   }
 
   retry = () => void this.app.sendAllOps();
