@@ -26,8 +26,8 @@ function project(displayName, platform, testMatch, setupFilesAfterEnv = []) {
     },
     moduleNameMapper: {
       ...preset.moduleNameMapper,
-      // Their sources, as Metro takes them: worklets in the CommonJS builds capture whole modules.
-      '^(@gorhom/bottom-sheet|react-native-sortables)$': '<rootDir>/../node_modules/$1/src',
+      // Its source, as Metro takes it: worklets in the CommonJS build capture whole modules.
+      '^(@gorhom/bottom-sheet)$': '<rootDir>/../node_modules/$1/src',
       '^lucide-react-native/icons/(.+)$':
         '<rootDir>/../node_modules/lucide-react-native/dist/cjs/icons/$1.js',
     },
