@@ -40,7 +40,8 @@ function ConfirmationBody({
     },
     (error) => {
       // What the sheet asked about no longer holds; the screen behind it shows what does.
-      if (!failedWith(error, 'task_changed', 'wrong_status', 'not_available')) return;
+      if (!failedWith(error, 'task_changed', 'wrong_status', 'not_available', 'unconfirmed'))
+        return;
       close();
       toastFailure(error);
     },
