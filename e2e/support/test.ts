@@ -28,9 +28,6 @@ interface Fixtures {
 const FAILED_REQUEST =
   /^Failed to load resource|^WebSocket connection|fetching the script|^The script has an unsupported MIME/;
 
-// The drag library also blocks scrolling, which the handle's `touch-action` has already ruled out.
-const LATE_CANCEL = /^Ignored attempt to cancel a touchmove/;
-
 export const test = base.extend<Fixtures, { server: Server }>({
   failedRequests: ['forbidden', { option: true }],
 
@@ -76,9 +73,7 @@ export const test = base.extend<Fixtures, { server: Server }>({
         if (time) await context.clock.install({ time });
         context.on('weberror', (error) => faults.push(String(error.error().stack)));
         context.on('console', (message) => {
-          const excused =
-            LATE_CANCEL.test(message.text()) ||
-            (failedRequests === 'allowed' && FAILED_REQUEST.test(message.text()));
+          const excused = failedRequests === 'allowed' && FAILED_REQUEST.test(message.text());
           if (message.type() === 'error' && !excused)
             faults.push(`${message.text()} ${message.location().url}`);
         });

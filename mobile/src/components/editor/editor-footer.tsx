@@ -33,7 +33,7 @@ function useProblem(error: Error | null, faults: FieldErrors): string | null {
   }
   if (!error) return null;
   if (failedWith(error, 'no_answer', 'changes_unsent', 'unconfirmed')) return t('editor.notSaved');
-  return describeItemFault(t, fieldsOf(error)) ?? describeFailure(error);
+  return describeItemFault(t, fieldsOf(error)) ?? describeFailure(error, t);
 }
 
 /** In the bar, where it covers no row and no field, and stays until the next change. */

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 
+import { preventFling } from '@/lib/device/fling';
 import { useDraftPart, type Editor } from '@/lib/editor/editor';
 import { itemsOf, rowsOf, type ListRow } from '@/lib/editor/list-rows';
 import { size } from '@/theme';
@@ -107,7 +108,13 @@ export const ItemRows = memo(function ItemRows({
         );
       })}
       <GestureDetector gesture={gesture}>
-        <View aria-hidden collapsable={false} testID="drag-handles" style={styles.handles} />
+        <View
+          ref={preventFling}
+          aria-hidden
+          collapsable={false}
+          testID="drag-handles"
+          style={styles.handles}
+        />
       </GestureDetector>
     </View>
   );
