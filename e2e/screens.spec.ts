@@ -1,4 +1,6 @@
 // Every screen and sheet, in both languages, at three widths. The pictures land in test-results/.
+import { randomUUID } from 'node:crypto';
+
 import AxeBuilder from '@axe-core/playwright';
 import type { Language } from '@errand/core';
 
@@ -77,12 +79,23 @@ for (const language of ['en', 'my'] satisfies Language[]) {
       note,
       dueDate: inDays(3),
     });
+    const options = { deviceScaleFactor: 1, locale: language, reducedMotion: 'reduce' } as const;
+    let app = await phone(null, offered.shareUrl, options);
     const submitted = await me.createTask(titles[1], list, min, {
       category: 'pharmacy',
       advanceMinor: 50_000,
       dueDate: inDays(1),
     });
     await min.tick(submitted, 0, 1, 2);
+    const receipt = await fetch(
+      `${min.serverUrl}/api/tasks/${submitted.id}/receipts/${randomUUID()}`,
+      {
+        method: 'PUT',
+        headers: { authorization: `Bearer ${min.token}`, 'content-type': 'image/jpeg' },
+        body: new Uint8Array(await app.page.screenshot({ type: 'jpeg' })),
+      },
+    );
+    expect(receipt.status).toBe(200);
     await min.move(submitted, { to: 'submitted', totalMinor: 15_000, receiptNote: note });
     const watched = await me.createTask(titles[0], list, min, { dueDate: inDays(2) });
     await min.tick(watched, 0, 2);
@@ -99,8 +112,6 @@ for (const language of ['en', 'my'] satisfies Language[]) {
       await buyer.call('POST', `/items/${asked.id}/check`, { question: note });
     }
 
-    const options = { deviceScaleFactor: 1, locale: language, reducedMotion: 'reduce' } as const;
-    let app = await phone(null, offered.shareUrl, options);
     async function inspect(name: string, ready: string): Promise<void> {
       await expect
         .soft(
@@ -169,6 +180,8 @@ for (const language of ['en', 'my'] satisfies Language[]) {
     await inspect('dashboard-end', words.dashboard.betweenFriends);
     await visit('spending', '/spending', words.categories.office);
     await inspectSheet('export', words.spending.export, words.spending.exportTitle);
+    await app.tap(new RegExp(`^${words.categories.office}`));
+    await inspect('spending-tasks', titles[4]);
     await visit('tasks', '/tasks', titles[0]);
     await visit('calendar', '/calendar', titles[0]);
     await visit('friends', '/friends', names[1]);
@@ -178,6 +191,9 @@ for (const language of ['en', 'my'] satisfies Language[]) {
     await visit('my-code', '/my-code', words.share.holdUp);
     await visit('scanner', '/scan', words.scanner.deniedTitle);
     await visit('friend-link', stranger.user.friendUrl, words.friends.connectMessage);
+    const invited = await stranger.createTask(titles[0], list);
+    const { url } = await stranger.call<{ url: string }>('POST', `/tasks/${invited.id}/invitation`);
+    await visit('invitation', url, 'Nandar');
     await visit('preview', offered.shareUrl, words.link.take);
     await visit('share', `/task/${unassigned.id}/share`, words.share.holdUp);
     await visit('settings', '/settings', words.settings.account);
@@ -193,6 +209,8 @@ for (const language of ['en', 'my'] satisfies Language[]) {
     await visit('owner-checks', `/task/${submitted.id}`, words.steps.query);
     await inspectSheet('query', words.steps.query, words.query.reason);
     await inspectSheet('mark-paid', anyValue(words.steps.pay.return), words.pay.message);
+    await app.tap(anyValue(words.receipts.title));
+    await inspect('receipt', words.receipts.zoomIn);
     await visit('buyer-paid', `/task/${paid.id}`, words.steps.close.pay);
     await visit('closed', `/task/${closed.id}`, words.next.closed);
 
@@ -226,5 +244,9 @@ for (const language of ['en', 'my'] satisfies Language[]) {
     await app.tap(moreFor(3));
     await app.tapInSheet(words.checklist.missing);
     await inspect('buyer-offline', words.steps.submitOffline);
+    await min.call('PATCH', `/tasks/${shopping.id}`, { removeItemIds: [shopping.items[2].id] });
+    app.line.restore();
+    await app.tap(anyValue(words.notSaved.count_other.replace(/s$/, '')));
+    await inspect('not-saved', words.notSaved.because.item_changed);
   });
 }
