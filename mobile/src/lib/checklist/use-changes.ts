@@ -14,7 +14,7 @@ import {
 } from './seen-list';
 
 /** By task id. The owner's holds only `toldIds`. */
-export const seenLists = defineRecords<SeenList>('seen-lists', [upgradeSeenList]);
+const seenLists = defineRecords<SeenList>('seen-lists', [upgradeSeenList]);
 
 const NO_CHANGES: Change[] = [];
 

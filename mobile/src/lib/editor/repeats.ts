@@ -4,7 +4,7 @@ import { toItemInput, type ListedItem } from './draft-items';
 import type { DraftItem } from './draft-types';
 
 /** "Eggs" is "egg", and "bottles" is "bottle". */
-export function singularKey(words: string): string {
+function singularKey(words: string): string {
   return nameKey(words).replace(/(?<=[a-z]{2})(?:ie|e)?s$|(?<=[a-z]{2})[ey]$/, '');
 }
 

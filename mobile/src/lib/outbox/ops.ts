@@ -1,7 +1,7 @@
 // The changes that the server has not answered for yet. These shapes are a stored format.
 import type { Mark, OpKind, OpPayloads, Person, Wording } from '@errand/core';
 
-import { defineRecords, useRecords } from '../storage/records';
+import { defineRecords } from '../storage/records';
 
 /** What the user saw, for each kind of op: enough to show it with no copy of the task. */
 interface Seen {
@@ -52,10 +52,6 @@ export function opsByTask(): Map<string, Op[]> {
 
 export function opsOf(taskId: string): Op[] {
   return opsByTask().get(taskId) ?? NONE;
-}
-
-export function useOpsOf(taskId: string): Op[] {
-  return useRecords(pendingOps, () => opsOf(taskId));
 }
 
 export function waitingCount(): number {

@@ -89,7 +89,7 @@ function flagged(
 }
 
 /** Gives the same object until the copy or the ops change. */
-export function withOps(
+function withOps(
   id: string,
   copy: Task | null | undefined,
   ops: Op[],
