@@ -7,7 +7,7 @@ import { StyleSheet, View } from 'react-native';
 import { describeChanges, type ChangeLine } from '@/lib/checklist/change-words';
 import type { Change } from '@/lib/checklist/seen-list';
 import { useChanges } from '@/lib/checklist/use-changes';
-import { dotted, useFormat } from '@/lib/format';
+import { useFormat } from '@/lib/format';
 import { useMe } from '@/lib/session/use-me';
 import { useShownTask } from '@/lib/tasks/use-task';
 import { colors, size, space, tones } from '@/theme';
@@ -99,14 +99,8 @@ export function NoticeLine({ task, changes, rearranged, onDismissed }: NoticeLin
   const lines = useChangeLines(task, changes, rearranged);
   const lead = lines.findLast((line) => line.bought) ?? lines.at(-1);
   const { fill, accent } = tones[notSaved > 0 ? 'red' : lead?.bought ? 'amber' : 'blue'];
-  const text =
-    notSaved > 0
-      ? dotted(
-          t('notSaved.count', { count: notSaved }),
-          lead && t('changes.count', { count: lines.length }),
-        )
-      : lead?.text;
-  const others = notSaved > 0 ? 0 : lines.length - 1;
+  const text = notSaved > 0 ? t('notSaved.count', { count: notSaved }) : lead?.text;
+  const others = notSaved > 0 ? lines.length : lines.length - 1;
 
   async function open(): Promise<void> {
     const changed = isOwner

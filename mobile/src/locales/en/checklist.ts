@@ -57,8 +57,6 @@ export const checklist = {
     title: '{{name}} changed the list',
     alreadyBought: 'These were already bought',
     notices: 'Notices',
-    count_one: '{{count}} change',
-    count_other: '{{count}} changes',
     more: '+{{count}} more',
     added: 'New: {{item}}',
     removed: 'Removed: {{item}}',

@@ -60,7 +60,6 @@ export const checklist: Translation<typeof english> = {
     title: '{{name}} က စာရင်းကို ပြင်ထားပါသည်',
     alreadyBought: 'ဝယ်ပြီးသား ပစ္စည်းများ',
     notices: 'သိရန်များ',
-    count_other: '{{count}} ခု ပြင်ထားသည်',
     more: '+{{count}} ခု',
     added: 'အသစ် - {{item}}',
     removed: 'ဖယ်ထားသည် - {{item}}',
