@@ -105,11 +105,7 @@ test('rows reorder by dragging, and by move up and down', async ({ pair, phone }
   await touch('touchEnd');
   await expect.poll(() => app.stored()).toContain('task-drafts');
 
-  // A tap straight after a quick drag does not always count.
-  await expect(async () => {
-    await app.button('four').tap({ timeout: 2000 });
-    await expect(app.page.getByRole('dialog')).toBeVisible({ timeout: 5000 });
-  }).toPass();
+  await app.tap('four');
   await app.tap('Move up');
   await app.sees('Item 3 of 4');
   await app.tapInSheet('Done');
@@ -243,9 +239,9 @@ test('nothing typed or pasted vanishes', async ({ pair, phone }) => {
   await expect(entry).toHaveValue('jam');
   await expect(app.text('oil')).toBeHidden();
 
-  await entry.fill('eggs, milk, bread');
+  await entry.fill('To buy: eggs, milk, bread');
   await app.tap('eggs');
-  await app.sees('3 items');
+  await app.sees('3 items', 'Left out: “To buy:”');
   await app.tap('Undo');
   await entry.fill('1 egg');
   await app.tap('eggs');
@@ -365,6 +361,28 @@ test.describe('on a poor line', () => {
         items: [{ name: 'rice', checked: false }, { name: 'tea' }],
       });
   });
+});
+
+test('an item half typed as the total comes in joins the draft of a new task', async ({
+  pair,
+  phone,
+}) => {
+  const task = await pair.owner.createTask('Market', 'rice', pair.buyer);
+  const app = await phone(pair.owner, '/task/new');
+  await app.field('Title').fill('Sunday');
+  await app.enter('Add an item', 'tea');
+  await expect.poll(() => app.stored()).toContain('quantity');
+  await app.open(`/task/${task.id}`);
+  await app.field('Add an item').fill('2 l milk, eggs');
+  await pair.buyer.submit(task, 900);
+  await app.sees('“2 l milk, eggs” was not added: the total came first.');
+  await app.tap('New task');
+  await expect(app.field('Title')).toHaveValue('Sunday');
+  await app.tap('Save');
+  expect(names(await newestTask(pair.owner, 2))).toEqual(['tea', 'milk', 'eggs']);
+  await app.open(`/task/${task.id}`);
+  await app.sees('Total spent');
+  await expect(app.text(/was not added/)).toBeHidden();
 });
 
 test('the item field stays above the keyboard as the list grows', async ({ pair, phone }) => {

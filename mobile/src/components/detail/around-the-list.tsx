@@ -5,9 +5,11 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { useFieldDraft } from '@/lib/editor/use-draft';
 import type { ShownTask } from '@/lib/outbox/shown-task';
 import { colors, space } from '@/theme';
 
+import { UnaddedEntry } from '../editor/unadded-entry';
 import { Button } from '../kit/button';
 import { layout } from '../kit/layout';
 import { EmptyState } from '../kit/states';
@@ -39,9 +41,13 @@ interface Props {
 
 export function AboveList({ task, mode, note }: Props): ReactNode {
   const watching = mode === 'watch';
+  const [entry] = useFieldDraft(task.id, 'newItem');
   const parts = [
     (task.status !== 'open' || task.queryReason !== null) && (
       <SettleCards key="cards" task={task} />
+    ),
+    task.status === 'submitted' && entry.trim() !== '' && (
+      <UnaddedEntry key="entry" task={task} entry={entry} />
     ),
     watching && task.questionCount > 0 && <QuestionCard key="question" task={task} />,
     note !== '' && <TaskNote key="note" text={note} outdated={note !== task.note} />,

@@ -131,6 +131,11 @@ export function useAdding(to: AddingTo): Adding {
     });
   }
 
+  const onceEntered = (leftOut: string[]): Partial<Pending> => ({
+    entry: '',
+    ...(leftOut.length > 0 && { leftOut: [...readPending().leftOut, ...leftOut] }),
+  });
+
   function addText(typed: string, pasted = ''): void {
     // Each is read by itself, so that a typed line neither sticks to the paste nor changes its reading.
     const lists = [typed, pasted].map((text) => readItemList(text, LIMITS.items));
@@ -144,10 +149,7 @@ export function useAdding(to: AddingTo): Adding {
     const numbered = withRowNumbers(pasted);
     add({
       lines,
-      pending: {
-        entry: '',
-        ...(leftOut.length > 0 && { leftOut: [...readPending().leftOut, ...leftOut] }),
-      },
+      pending: onceEntered(leftOut),
       unnumbered: numbered === null ? undefined : () => [...own.items, ...parseItemLines(numbered)],
     });
   }
@@ -156,7 +158,10 @@ export function useAdding(to: AddingTo): Adding {
     refusal,
     offer,
     addText,
-    addLines: (lines) => add({ lines, pending: { entry: '' } }),
+    addLines(lines) {
+      const typed = readItemList(readPending().entry, LIMITS.items);
+      add({ lines, pending: onceEntered(typed.ok ? typed.leftOut : []) });
+    },
     addBack(lines) {
       const leftOut = readPending().leftOut.filter((line) => !lines.includes(line));
       add({ lines: readLeftOut(lines), pending: { leftOut } });

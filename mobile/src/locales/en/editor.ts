@@ -4,6 +4,7 @@ export const editor = {
     editTitle: 'Edit task',
     noLongerOpen:
       'The total has been submitted, so this task cannot be edited. Changes that you had not saved wait as a draft, in case you query it.',
+    unadded: '“{{entry}}” was not added: the total came first.',
     savedAfterAll: '“{{title}}” was saved after all.',
     savedInPart: '“{{title}}” was saved after all. What you typed afterwards waits under its Edit.',
     title: 'Title',
