@@ -8,7 +8,10 @@ const taskIn = (status) => ({ ownerId: 'owner', buyerId: 'buyer', status });
 const ACTIONS = Object.keys(LIFECYCLE);
 
 const ALLOWED = {
-  open: { owner: ['assign', 'delete', 'edit', 'resetLink'], buyer: ['leave', 'submit', 'tick'] },
+  open: {
+    owner: ['assign', 'delete', 'edit', 'resetLink'],
+    buyer: ['attach', 'leave', 'submit', 'tick'],
+  },
   submitted: { owner: ['pay', 'query', 'resetLink'], buyer: [] },
   paid: { owner: ['resetLink'], buyer: ['close'] },
   closed: { owner: ['delete', 'resetLink'], buyer: [] },
