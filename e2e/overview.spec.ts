@@ -32,7 +32,7 @@ test('the dashboard follows an errand while it is bought, and is quiet only when
   await owner.move(task, { to: 'open', queryReason: 'Was it not 43,500?' });
   await son.sees('Queried by Su Su', '1 thing needs you');
   await buyer.move(task, { to: 'submitted', totalMinor: 43_500 });
-  await mother.sees('Ko Min returns', 'Owes you 6,500 Ks change');
+  await mother.sees('Check your change from Ko Min', 'Owes you 6,500 Ks change');
   await son.sees('You owe 6,500 Ks change', 'all quiet for now');
 });
 

@@ -56,6 +56,31 @@ test('an amount that could mean two things is refused with the reason, and is ke
   await app.sees('Su Su will be asked for 15,000 Ks');
 });
 
+test('a sum that was begun follows a price that is given afterwards', async ({ pair, phone }) => {
+  const task = await pair.owner.createTask('Market', LIST, pair.buyer);
+  const price = (at: number, priceMinor: number) =>
+    pair.buyer.call('POST', `/tasks/${task.id}/checks`, {
+      ops: [{ itemId: task.items[at]?.id, priceMinor }],
+    });
+  await price(0, 4000);
+  const app = await phone(pair.buyer, `/task/${task.id}`);
+  await app.tap('Submit total');
+  await app.tap('Add another amount');
+  await app.page.keyboard.type('2000');
+  await app.tapInSheet('Close');
+  await price(1, 500);
+  await app.sees('4,500 Ks');
+  await app.tap('Submit total');
+  await expect(app.field('Total')).toHaveValue('4,500+2000');
+
+  await app.field('Total').fill('7000');
+  await app.tapInSheet('Close');
+  await price(2, 300);
+  await app.sees('4,800 Ks');
+  await app.tap('Submit total');
+  await expect(app.field('Total')).toHaveValue('7000');
+});
+
 test('a total is not submitted over an item that the buyer has not seen', async ({
   pair,
   phone,
@@ -89,7 +114,7 @@ test('deleting shows what the buyer has ticked', async ({ pair, phone }) => {
   await pair.buyer.tick(task, 0, 2);
   const app = await phone(pair.owner, `/task/${task.id}`);
   await app.chooseFromMenu('Delete');
-  await app.sees('Ko Min has ticked: eggs, onions');
+  await app.sees(/^It goes for you and for Ko Min/, 'Ko Min has ticked: eggs, onions');
   await app.tapInSheet('Delete');
   await app.sees('Task deleted', 'No tasks yet');
 });

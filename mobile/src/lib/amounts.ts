@@ -30,3 +30,10 @@ export function lastClaim({ events, buyerId }: Task): number | null {
 export function suggestedTotal(task: Task): number | null {
   return lastClaim(task) ?? (task.pricedMinor || null);
 }
+
+/** A sum that was built on `oldStart`, built on `start`. Any other text stays as it was typed. */
+export function restartFrom(start: string, oldStart: string, typed: string): string {
+  const terms = typed.slice(oldStart.length);
+  const isBuiltOn = oldStart !== '' && typed.startsWith(oldStart) && /^\s*([+-]|$)/.test(terms);
+  return isBuiltOn && start !== '' ? start + terms : typed;
+}

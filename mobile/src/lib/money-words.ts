@@ -1,14 +1,12 @@
 // Who hands what to whom, from the point of view of the user who reads it.
-import { directionOf, formatAmountForInput, roleOf, type TaskSummary } from '@errand/core';
+import { directionOf, roleOf, type TaskSummary } from '@errand/core';
 import { useTranslation } from 'react-i18next';
 
-import { useFormat, useLanguage } from './format';
+import { useFormat } from './format';
 import { useMe } from './session/use-me';
 import { buyerHasLooked, nameOf } from './task-words';
 
 interface MoneyWords {
-  /** An amount without its currency, for a column or a button. */
-  figure(minor: number, currency: string): string;
   /** "Ko Min returns" and "6,500 Ks". There is no amount when nothing changes hands. */
   dueParts(task: TaskSummary): { label: string; amount: string };
   stepLabel(step: 'pay' | 'close', dueMinor: number | null, currency: string): string;
@@ -21,11 +19,7 @@ interface MoneyWords {
 export function useMoneyWords(): MoneyWords {
   const { t } = useTranslation();
   const format = useFormat();
-  const language = useLanguage();
   const myId = useMe().id;
-
-  const figure: MoneyWords['figure'] = (minor, currency) =>
-    formatAmountForInput(minor, currency, language);
 
   function sides(task: TaskSummary): { role: 'owner' | 'buyer'; name: string } {
     const role = roleOf(task, myId) ?? 'buyer';
@@ -45,16 +39,15 @@ export function useMoneyWords(): MoneyWords {
   };
 
   return {
-    figure,
     dueParts,
     stepLabel: (step, dueMinor, currency) =>
       t(`steps.${step}.${directionOf(dueMinor ?? 0)}`, {
-        figure: figure(Math.abs(dueMinor ?? 0), currency),
+        figure: format.figure(Math.abs(dueMinor ?? 0), currency),
       }),
     cashLeft({ advanceMinor, pricedMinor, currency }) {
       if (advanceMinor === null) return null;
-      const cash = figure(advanceMinor, currency);
-      const gap = figure(Math.abs(advanceMinor - pricedMinor), currency);
+      const cash = format.figure(advanceMinor, currency);
+      const gap = format.figure(Math.abs(advanceMinor - pricedMinor), currency);
       return pricedMinor > advanceMinor
         ? t('cash.over', { over: gap, cash })
         : t('cash.left', { left: gap, cash });

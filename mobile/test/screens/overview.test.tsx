@@ -30,6 +30,30 @@ test('nothing is marked paid if a total changed after the question was asked', a
   for (const task of tasks) expect((await owner.read(task)).status).toBe('submitted');
 });
 
+test('in each case of cash, a row says what to do, and the answer fits the question', async () => {
+  const people = await pair();
+  const swapped = { owner: people.buyer, buyer: people.owner };
+  for (const total of [43_500, 50_000, 53_000]) {
+    const fields = { advanceMinor: 50_000 };
+    await swapped.owner.move(await submitted(swapped, total, fields), { to: 'paid' });
+    if (total < 53_000) await submitted(people, total, fields);
+  }
+  launch({ as: people.owner });
+  for (const row of [
+    /Check your change from Bo.*6,500 Ks/,
+    /Check Bo’s total: nothing to pay.*50,000 Ks/,
+    /Confirm the change you gave Bo.*6,500 Ks/,
+    /Confirm settled with Bo.*50,000 Ks/,
+    /Confirm that Bo paid you.*3,000 Ks/,
+  ]) {
+    await find('button', row);
+  }
+  await tap(/Owes you 6,500 Ks change/);
+  await tap('I got 6,500 Ks back');
+  await tap('Yes, I got it');
+  await screen.findByText('2 tasks marked paid');
+});
+
 test('a search finds a task by its item, and a year goes to the share sheet as CSV', async () => {
   const people = await pair();
   const { owner } = people;

@@ -1,10 +1,12 @@
 import { LIMITS } from '@errand/core';
-import { screen, waitFor } from '@testing-library/react-native/pure';
+import { act, screen, waitFor } from '@testing-library/react-native/pure';
 import { ImageManipulator } from 'expo-image-manipulator';
 import * as picker from 'expo-image-picker';
 import { Linking, Share } from 'react-native';
 
+import { signOut } from '@/lib/account/session';
 import { notifier } from '@/lib/live/notifier';
+import { useUploads } from '@/lib/receipts/uploads';
 
 import { find, launch, tap, type } from '../support/screens';
 import { forward, pair, SERVER } from '../support/server';
@@ -84,6 +86,20 @@ test('a receipt is shrunk until it fits, sent whole, viewed and removed', async 
   await find('button', 'Submit 4,500 Ks', { disabled: false });
 });
 
+test('signing out forgets a photo that has not been sent', async () => {
+  const { owner, buyer } = await pair();
+  const task = await owner.create({ buyerId: buyer.id });
+  await buyer.tick(task.items[0]);
+  ImageManipulator.manipulate.mockReturnValue({ renderAsync: () => new Promise(() => {}) });
+  picker.launchImageLibraryAsync.mockResolvedValue({ assets: [{ uri: 'file:///photo.jpg' }] });
+  await open(buyer);
+  await tap('Submit total');
+  await tap('Choose a photo');
+  await screen.findByText('Preparing the photo…');
+  await act(signOut);
+  expect(useUploads.getState().uploads).toEqual([]);
+});
+
 test.each([
   [
     53_000,
@@ -137,7 +153,7 @@ test('querying a task whose buyer is gone says what will be cleared', async () =
   await buyer.send('DELETE', '/me');
   await open(owner);
   await tap('Query total');
-  await screen.findByText(/nobody will read this.*total of 900 Ks/);
+  await screen.findByText(/only kept in History.*total of 900 Ks/);
   await screen.findByText(/Cash given: 500 Ks/);
   await type('Reason', 'Start again');
   await tap('Reopen the task');

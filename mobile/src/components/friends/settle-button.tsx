@@ -1,10 +1,10 @@
-import { LIMITS, type TaskSummary } from '@errand/core';
+import { LIMITS, type Direction, type TaskSummary } from '@errand/core';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { useOffline } from '@/lib/api/network';
 import { useFormat } from '@/lib/format';
-import { balancesOf, type Direction } from '@/lib/overview/balances';
+import { balancesOf } from '@/lib/overview/balances';
 import { useMe } from '@/lib/session/use-me';
 import { moveTasks } from '@/lib/tasks/actions';
 import { showToast } from '@/lib/toasts';
@@ -16,6 +16,13 @@ interface SettleButtonProps {
   tasks: TaskSummary[];
   to: 'paid' | 'closed';
   name: string;
+}
+
+/** Which way the money of several tasks moves. */
+function wayOf({ paid, returned }: { paid: string; returned: string }): Direction | 'both' {
+  if (paid && returned) return 'both';
+  if (paid) return 'pay';
+  return returned ? 'return' : 'even';
 }
 
 /** Moves all the tasks in one step, as they stood when it was tapped, and names their sums. */
@@ -32,20 +39,16 @@ export function SettleButton({ tasks, to, name }: SettleButtonProps): ReactNode 
       .map(({ amountMinor, currency }) => format.amount(amountMinor, currency))
       .join(' + ');
   const values = { name, paid: sums('pay'), returned: sums('return') };
-  const way = values.paid
-    ? values.returned
-      ? 'both'
-      : 'pay'
-    : values.returned
-      ? 'return'
-      : 'even';
+  const way = wayOf(values);
 
   async function settle(): Promise<void> {
     const count = moved.length;
     const isDone = await confirm({
       title: t(`settleAll.${to}.question.${way}`, values),
       message: `${t('settleAll.covers', { count, titles: format.names(moved.map(({ title }) => title)) })}\n\n${t('pay.message')}`,
-      confirmLabel: t(`settleAll.${to}.yes`),
+      confirmLabel: t(
+        to === 'paid' ? `pay.confirm.${way === 'both' ? 'pay' : way}` : 'settleAll.closed.yes',
+      ),
       run: () => moveTasks(moved, to),
     });
     if (isDone) showToast({ message: t(`settleAll.${to}.done`, { count }), tone: 'green' });

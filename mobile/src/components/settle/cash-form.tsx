@@ -56,7 +56,11 @@ export function CashForm(props: TaskFormProps): ReactNode {
         onPress={save}
       />
       {task.advanceMinor !== null && !offline && (
-        <Button look="quiet" label={t('cash.remove')} onPress={() => move.mutate(null)} />
+        <Button
+          look="quiet"
+          label={t('cash.remove')}
+          onPress={() => move.isPending || move.mutate(null)}
+        />
       )}
     </>
   );

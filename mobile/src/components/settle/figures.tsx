@@ -34,13 +34,13 @@ export function Figure({ label, figure, result }: FigureProps): ReactNode {
 
 export function CashFigure({ task }: { task: Task }): ReactNode {
   const { t } = useTranslation();
-  const words = useMoneyWords();
+  const format = useFormat();
   const mine = task.ownerId === useMe().id;
   if (task.advanceMinor === null) return null;
   return (
     <Figure
       label={mine ? t('cash.youGave') : t('cash.gaveYou', { name: task.owner.displayName })}
-      figure={words.figure(task.advanceMinor, task.currency)}
+      figure={format.figure(task.advanceMinor, task.currency)}
     />
   );
 }
@@ -48,17 +48,17 @@ export function CashFigure({ task }: { task: Task }): ReactNode {
 /** The total, with how far it is from the prices, and the cash. Nothing for a plain errand. */
 export function TotalFigures({ task }: { task: Task }): ReactNode {
   const { t } = useTranslation();
-  const words = useMoneyWords();
+  const format = useFormat();
   const { totalMinor, pricedMinor, advanceMinor, currency } = task;
   if (totalMinor === null) return null;
   const gap = pricedMinor > 0 ? totalMinor - pricedMinor : 0;
   if (gap === 0 && advanceMinor === null) return null;
-  const figure = words.figure(Math.abs(gap), currency);
+  const figure = format.figure(Math.abs(gap), currency);
   const label =
     gap === 0 ? t('total.plain') : t(gap > 0 ? 'total.above' : 'total.below', { figure });
   return (
     <View style={styles.lines}>
-      <Figure label={label} figure={words.figure(totalMinor, currency)} />
+      <Figure label={label} figure={format.figure(totalMinor, currency)} />
       <CashFigure task={task} />
     </View>
   );
@@ -67,21 +67,25 @@ export function TotalFigures({ task }: { task: Task }): ReactNode {
 /** How a total that is being typed follows from the prices, and what it leaves to hand over. */
 export function SubmitFigures({ task }: { task: Task }): ReactNode {
   const { t } = useTranslation();
-  const words = useMoneyWords();
+  const format = useFormat();
+  const { dueParts } = useMoneyWords();
   const { totalMinor, pricedMinor, advanceMinor, currency } = task;
   if (pricedMinor === 0 && advanceMinor === null) return null;
   const count = task.items.filter((item) => item.checked && item.priceMinor !== null).length;
   const gap = totalMinor === null || pricedMinor === 0 ? 0 : totalMinor - pricedMinor;
-  const due = words.dueParts(task);
+  const due = dueParts(task);
   return (
     <View aria-live="polite" style={styles.lines}>
       {pricedMinor > 0 && (
-        <Figure label={t('total.prices', { count })} figure={words.figure(pricedMinor, currency)} />
+        <Figure
+          label={t('total.prices', { count })}
+          figure={format.figure(pricedMinor, currency)}
+        />
       )}
       {gap !== 0 && (
         <Figure
           label={t(gap > 0 ? 'total.other' : 'total.less')}
-          figure={words.figure(gap, currency)}
+          figure={format.figure(gap, currency)}
         />
       )}
       <CashFigure task={task} />

@@ -45,7 +45,6 @@ export function StatusCard({ task }: { task: Task }): ReactNode {
   const words = useTaskWords();
   const { nextStep } = useMoneyWords();
   const cramped = useCramped();
-  const buyer = task.buyer ? words.who(task.buyer) : words.counterpart(task);
   return (
     <Card>
       <View style={layout.row}>
@@ -53,7 +52,7 @@ export function StatusCard({ task }: { task: Task }): ReactNode {
         <View style={layout.fill}>
           <View style={styles.heading}>
             <AppText variant="strong" style={layout.shrink}>
-              {`${words.who(task.owner)} → ${buyer}`}
+              {`${words.who(task.owner)} → ${words.who(task.buyer)}`}
             </AppText>
             <StatusChip status={task.status} />
           </View>

@@ -2,7 +2,7 @@ import { dueOf, LIMITS, type Task } from '@errand/core';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { amountText, readAmount, suggestedTotal } from '@/lib/amounts';
+import { amountText, readAmount, restartFrom, suggestedTotal } from '@/lib/amounts';
 import { useOffline } from '@/lib/api/network';
 import { fieldsOf } from '@/lib/api/failure';
 import { clearFieldDrafts, useFieldDraft } from '@/lib/editor/use-draft';
@@ -19,23 +19,31 @@ import { NotBought, SubmitFigures } from './figures';
 import { ReceiptPicker } from './receipt-picker';
 import { useSheetMove, type TaskFormProps } from './use-sheet-move';
 
+/** The total as typed. It outlives the sheet, and follows prices that are given meanwhile. */
+function useTotalDraft(task: Task): [string, (text: string) => void] {
+  const start = amountText(suggestedTotal(task), task.currency);
+  const [draft, setDraft] = useFieldDraft(task.id, 'total', start);
+  const [draftStart, setDraftStart] = useFieldDraft(task.id, 'totalStart', start);
+  function setTyped(text: string): void {
+    setDraft(text);
+    setDraftStart(start);
+  }
+  return [restartFrom(start, draftStart, draft), setTyped];
+}
+
 export function SubmitForm(props: TaskFormProps): ReactNode {
   const { opened } = props;
   const { t } = useTranslation();
   const format = useFormat();
   const offline = useOffline();
   const { id, currency, owner } = opened;
-  const [typed, setTyped] = useFieldDraft(
-    id,
-    'total',
-    amountText(suggestedTotal(opened), currency),
-  );
+  const [typed, setTyped] = useTotalDraft(opened);
   const [note, setNote] = useFieldDraft(id, 'receiptNote');
   const [tried, setTried] = useState(false);
 
   const { task, move } = useSheetMove(props, async (seen, totalMinor: number) => {
     await moveTask(seen, { to: 'submitted', totalMinor, receiptNote: note });
-    clearFieldDrafts(id, 'total', 'receiptNote');
+    clearFieldDrafts(id, 'total', 'totalStart', 'receiptNote');
   });
 
   const amount = readAmount(typed, currency, 'total');

@@ -37,7 +37,7 @@ export function askForTotal(task: Task): void {
 }
 
 export function askForReason(task: Task): void {
-  showForm(task, t('query.title'), QueryForm);
+  showForm(task, t(task.buyer ? 'query.title' : 'query.titleAlone'), QueryForm);
 }
 
 export function askIfPaid(task: Task): void {
@@ -70,11 +70,19 @@ async function leaveScreenIf(done: Promise<boolean>, message: string): Promise<v
   showToast({ message });
 }
 
+function whatDeletingDoes({ status, buyer }: Task): string {
+  const name = buyer?.displayName;
+  if (status === 'open')
+    return name ? t('taskMenu.deleteOpen', { name }) : t('taskMenu.deleteAlone');
+  const closed = t('taskMenu.deleteClosed');
+  return name ? `${t('taskMenu.recordKept', { name })} ${closed}` : closed;
+}
+
 function askToDelete(task: Task): Promise<void> {
   const deleted = showTaskSheet(task, (runOwn) =>
     confirm({
       title: t('taskMenu.deleteTitle', { title: task.title }),
-      message: t(task.status === 'open' ? 'taskMenu.deleteOpen' : 'taskMenu.deleteClosed'),
+      message: whatDeletingDoes(task),
       details: workToLose(task, 'owner'),
       confirmLabel: t('taskMenu.delete'),
       danger: true,

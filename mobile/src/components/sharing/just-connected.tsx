@@ -3,6 +3,7 @@ import UserCheck from 'lucide-react-native/icons/user-check';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { useFormat } from '@/lib/format';
 import { useFriendName } from '@/lib/friend-names';
 import { friendsQuery } from '@/lib/server-data/friends';
 
@@ -11,6 +12,7 @@ import { Callout } from '../kit/callout';
 /** Lists the friends who have connected since the screen opened. */
 export function JustConnected(): ReactNode {
   const { t } = useTranslation();
+  const format = useFormat();
   const friendName = useFriendName();
   const friends = useQuery(friendsQuery).data?.friends;
   const [known, setKnown] = useState(friends);
@@ -22,7 +24,7 @@ export function JustConnected(): ReactNode {
       tone="green"
       icon={UserCheck}
       title={t('share.justConnected')}
-      message={added.map(friendName).join(', ')}
+      message={format.names(added.map(friendName))}
     />
   );
 }

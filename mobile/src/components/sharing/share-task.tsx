@@ -4,6 +4,7 @@ import UserPlus from 'lucide-react-native/icons/user-plus';
 import Users from 'lucide-react-native/icons/users';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useWindowDimensions } from 'react-native';
 
 import { call } from '@/lib/api/client';
 import { describeFailure } from '@/lib/api/failure';
@@ -24,6 +25,9 @@ import { JustConnected } from './just-connected';
 import { LinkButtons, LinkCard, LinkDetails } from './link-card';
 import { ResetButton } from './reset-button';
 
+/** On a shorter screen the code fills the page, so the main buttons go in the footer. */
+const TALL_SCREEN = 720;
+
 type Audience = 'invitation' | 'nobody' | 'friends' | 'pair' | 'onlyYou';
 
 /** Who could open the link that is shown. */
@@ -38,6 +42,7 @@ export function ShareTask({ task }: { task: ShownTask }): ReactNode {
   const { t } = useTranslation();
   const words = useTaskWords();
   const me = useMe();
+  const isShort = useWindowDimensions().height < TALL_SCREEN;
   const hasNoFriends = useQuery(friendsQuery).data?.friends.length === 0;
   const [wantsInvitation, setWantsInvitation] = useState(false);
   const audience = audienceOf(task, wantsInvitation, hasNoFriends);
@@ -55,8 +60,30 @@ export function ShareTask({ task }: { task: ShownTask }): ReactNode {
   const resetLink = async (): Promise<unknown> =>
     storeTask((await call('POST /tasks/:id/share-token', { params: { id: task.id } })).task);
 
+  const linkButtons = failure ? (
+    <Button label={t('common.retry')} onPress={() => void invitation.refetch()} />
+  ) : (
+    <LinkButtons
+      url={url}
+      message={t(isTakeable ? 'share.messages.takeable' : 'share.messages.task', {
+        title: task.title,
+      })}
+      minor={audience === 'nobody'}
+    />
+  );
+  const mainButtons =
+    audience === 'nobody' ? (
+      <Button
+        icon={UserPlus}
+        label={t('share.inviteSomeone')}
+        onPress={() => setWantsInvitation(true)}
+      />
+    ) : (
+      linkButtons
+    );
+
   return (
-    <StackScreen title={t('share.title')}>
+    <StackScreen title={t('share.title')} footer={isShort && mainButtons}>
       <LinkCard
         url={url}
         whyNoLink={
@@ -78,24 +105,8 @@ export function ShareTask({ task }: { task: ShownTask }): ReactNode {
         icon={isInvitation ? UserPlus : Users}
         message={t(`share.audience.${audience}`, { name: other?.displayName ?? '' })}
       />
-      {audience === 'nobody' && (
-        <Button
-          icon={UserPlus}
-          label={t('share.inviteSomeone')}
-          onPress={() => setWantsInvitation(true)}
-        />
-      )}
-      {failure ? (
-        <Button label={t('common.retry')} onPress={() => void invitation.refetch()} />
-      ) : (
-        <LinkButtons
-          url={url}
-          message={t(isTakeable ? 'share.messages.takeable' : 'share.messages.task', {
-            title: task.title,
-          })}
-          minor={audience === 'nobody'}
-        />
-      )}
+      {!isShort && mainButtons}
+      {audience === 'nobody' && linkButtons}
       <ButtonRow>
         {task.items.length > 0 && (
           <Button

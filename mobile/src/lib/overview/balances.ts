@@ -1,5 +1,5 @@
 // What is owed between the user and each other person.
-import { directionOf, type Person, type TaskSummary } from '@errand/core';
+import { directionOf, type Direction, type Person, type TaskSummary } from '@errand/core';
 
 import { otherPersonIn } from './match-tasks';
 
@@ -7,8 +7,7 @@ import { otherPersonIn } from './match-tasks';
 export const STAGES = ['toPay', 'toBePaid', 'toConfirm', 'toBeConfirmed'] as const;
 export type Stage = (typeof STAGES)[number];
 
-const DIRECTIONS = ['pay', 'return', 'even'] as const;
-export type Direction = (typeof DIRECTIONS)[number];
+const DIRECTIONS: Direction[] = ['pay', 'return', 'even'];
 
 /** Stands in a friend's place for the buyers who deleted their accounts. */
 export const DELETED_PERSON = 'deleted';

@@ -1,5 +1,5 @@
 // What a task's row says, which depends on the list that it is in.
-import type { Item, TaskSummary } from '@errand/core';
+import { directionOf, type Item, type TaskSummary } from '@errand/core';
 import { useTranslation } from 'react-i18next';
 
 import { colors } from '@/theme';
@@ -7,7 +7,6 @@ import { colors } from '@/theme';
 import { dayOf } from '../days';
 import { dotted, useFormat } from '../format';
 import { useFriendName } from '../friend-names';
-import { useMoneyWords } from '../money-words';
 import { useMe } from '../session/use-me';
 import { buyerHasLooked, isOverdue, useTaskWords } from '../task-words';
 import { useToday } from '../use-today';
@@ -31,7 +30,6 @@ export function useRowWords(kind: RowKind): (task: RowTask) => RowWords {
   const { t } = useTranslation();
   const format = useFormat();
   const words = useTaskWords();
-  const money = useMoneyWords();
   const friendName = useFriendName();
   const myId = useMe().id;
   const today = useToday();
@@ -65,13 +63,16 @@ export function useRowWords(kind: RowKind): (task: RowTask) => RowWords {
 
   function withMoney(task: RowTask, name: string): RowWords {
     const { status, totalMinor, advanceMinor, dueMinor, currency } = task;
-    const figure = format.amount(totalMinor ?? 0, currency);
+    const direction = directionOf(dueMinor ?? 0);
+    const total = format.amount(totalMinor ?? 0, currency);
+    const owed = format.amount(Math.abs(dueMinor ?? 0), currency);
     if (kind === 'attention') {
-      const { label, amount } = money.dueParts(task);
-      if (advanceMinor !== null) return { lead: label, figure: amount };
+      const step = status === 'paid' ? 'paid' : 'submitted';
+      // Beside "Check the total", what is left to pay would be taken for the total.
+      const paysRest = step === 'submitted' && direction === 'pay' && advanceMinor !== null;
       return {
-        lead: t(status === 'paid' ? 'row.todo.paid' : 'row.todo.submitted', { name }),
-        figure,
+        lead: t(paysRest ? 'row.todo.payRest' : `row.todo.${step}.${direction}`, { name }),
+        figure: direction === 'even' ? total : owed,
       };
     }
     const day = dayOf(task.paidAt ?? task.submittedAt ?? task.createdAt);
@@ -81,7 +82,7 @@ export function useRowWords(kind: RowKind): (task: RowTask) => RowWords {
     );
     const due = words.due(task);
     if (kind !== 'balance')
-      return { lead: dotted(words.counterpart(task, name), details), due, figure };
+      return { lead: dotted(words.counterpart(task, name), details), due, figure: total };
 
     const cash =
       advanceMinor !== null &&
@@ -89,11 +90,7 @@ export function useRowWords(kind: RowKind): (task: RowTask) => RowWords {
         total: format.figure(totalMinor ?? 0, currency),
         cash: format.figure(advanceMinor, currency),
       });
-    return {
-      lead: dotted(details, cash),
-      due,
-      figure: format.amount(Math.abs(dueMinor ?? 0), currency),
-    };
+    return { lead: cash ? `${cash}\n${details}` : details, due, figure: owed };
   }
 
   return (task) => {

@@ -8,6 +8,7 @@ import { logError } from '../log';
 import { newId } from '../new-id';
 import { queryClient } from '../server-data/query-client';
 import { storeTask } from '../server-data/tasks';
+import { useSession } from '../session/store';
 import { bytesOf, dataUriOf, receiptQuery } from './photos';
 
 export interface Upload {
@@ -33,6 +34,11 @@ export function discardUpload({ id, cancel }: Upload): void {
   cancel.abort();
   useUploads.setState(({ uploads }) => ({ uploads: uploads.filter((one) => one.id !== id) }));
 }
+
+// Signing out clears the device. An expired session keeps them, as it keeps queued changes.
+useSession.subscribe(({ user, expired }) => {
+  if (!user && !expired) useUploads.getState().uploads.forEach(discardUpload);
+});
 
 /** The id stays the same, so a try whose reply was lost attaches nothing twice. */
 export async function sendUpload(pending: Upload): Promise<void> {

@@ -68,7 +68,7 @@ export const money = {
     },
     ownerAlone: {
       open: 'Your turn: choose a buyer, or share the link.',
-      submitted: 'The buyer deleted their account. You can still mark this paid, or query it.',
+      submitted: 'The buyer deleted their account. You can still accept the total, or query it.',
       paid: 'The buyer deleted their account, so this stays Paid.',
     },
   },
@@ -110,8 +110,9 @@ export const money = {
   query: {
     title: 'What needs checking?',
     intro: 'The task goes back to {{name}}, who claimed {{amount}}. The ticks stay.',
+    titleAlone: 'Reopen with no buyer?',
     introAlone:
-      'The buyer deleted their account, so nobody will read this. The task becomes Open with no buyer, and the total of {{amount}} and the ticks are cleared.',
+      'The buyer deleted their account, so your reason is only kept in History. The total of {{amount}} is cleared, and so is this:',
     reason: 'Reason',
     send: 'Send query',
     reopen: 'Reopen the task',
@@ -184,9 +185,10 @@ export const money = {
     buyRest: 'New task from what was not bought',
     delete: 'Delete',
     deleteTitle: 'Delete “{{title}}”?',
-    deleteOpen: 'It goes for you and for its buyer. This cannot be undone.',
-    deleteClosed:
-      'It goes from your tasks and totals. The buyer keeps their record. This cannot be undone.',
+    deleteAlone: 'This cannot be undone.',
+    deleteOpen: 'It goes for you and for {{name}}. This cannot be undone.',
+    deleteClosed: 'It goes from your tasks and totals. This cannot be undone.',
+    recordKept: '{{name}} keeps their record.',
     deleted: 'Task deleted',
     leave: "I can't go",
     leaveTitle: 'Hand this back to {{name}}?',

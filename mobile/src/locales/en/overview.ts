@@ -28,8 +28,17 @@ export const overview = {
   row: {
     todo: {
       open: 'Buy for {{name}}',
-      submitted: 'Check {{name}}’s total',
-      paid: 'Confirm that {{name}} paid you',
+      submitted: {
+        pay: 'Check {{name}}’s total',
+        return: 'Check your change from {{name}}',
+        even: 'Check {{name}}’s total: nothing to pay',
+      },
+      paid: {
+        pay: 'Confirm that {{name}} paid you',
+        return: 'Confirm the change you gave {{name}}',
+        even: 'Confirm settled with {{name}}',
+      },
+      payRest: 'Pay {{name}} the rest',
     },
     queriedBy: 'Queried by {{name}}',
     queried: 'Queried: {{name}} is to submit again',
@@ -39,7 +48,7 @@ export const overview = {
     asks_other: '{{name}} has {{count}} questions',
     notFound: '{{count}} not found',
     soFar: '{{amount}} so far',
-    ofCash: 'cost {{total}}, cash {{cash}}',
+    ofCash: 'Cost {{total}}, cash {{cash}}',
   },
   list: {
     marginNote: 'who is buying what',
@@ -89,8 +98,8 @@ export const overview = {
       current: 'Nothing is owed',
       stale: 'Nothing is owed, as far as this device knows',
     },
-    toFinish_one: '{{count}} task to confirm',
-    toFinish_other: '{{count}} tasks to confirm',
+    toFinish_one: '{{count}} task to settle',
+    toFinish_other: '{{count}} tasks to settle',
     owes: {
       toPay: { pay: 'You owe {{amount}}', return: 'Owes you {{amount}} change' },
       toBePaid: { pay: 'Owes you {{amount}}', return: 'You owe {{amount}} change' },
@@ -121,7 +130,6 @@ export const overview = {
         both: 'Have you paid {{name}} {{paid}}, and got {{returned}} back?',
         even: 'Did it cost exactly what you gave {{name}}?',
       },
-      yes: 'Yes, mark paid',
       done_one: '{{count}} task marked paid',
       done_other: '{{count}} tasks marked paid',
     },

@@ -22,8 +22,17 @@ export const overview: Translation<typeof english> = {
   row: {
     todo: {
       open: '{{name}} အတွက် ဝယ်ပါ',
-      submitted: '{{name}} ၏ ကျသင့်ငွေကို စစ်ပါ',
-      paid: '{{name}} ထံမှ ငွေရကြောင်း အတည်ပြုပါ',
+      submitted: {
+        pay: '{{name}} ၏ ကျသင့်ငွေကို စစ်ပါ',
+        return: '{{name}} ပြန်အမ်းငွေကို စစ်ပါ',
+        even: '{{name}} ၏ ကျသင့်ငွေကို စစ်ပါ၊ ပေးစရာ မရှိပါ',
+      },
+      paid: {
+        pay: '{{name}} ထံမှ ငွေရကြောင်း အတည်ပြုပါ',
+        return: '{{name}} ကို ပြန်အမ်းပြီးကြောင်း အတည်ပြုပါ',
+        even: '{{name}} နှင့် ရှင်းပြီးကြောင်း အတည်ပြုပါ',
+      },
+      payRest: '{{name}} ကို ကျန်ငွေ ပေးပါ',
     },
     queriedBy: '{{name}} ပြန်မေးထားသည်',
     queried: 'ပြန်မေးထားသည် - {{name}} ထပ်တင်ပြရန်',
@@ -78,7 +87,7 @@ export const overview: Translation<typeof english> = {
     with: '{{name}} နှင့်',
     openTasks: 'ဖွင့်ထားဆဲ အလုပ်များ',
     nothingOwed: { current: 'ပေးရန် ရရန် မရှိပါ', stale: 'ဤစက်ထဲတွင် ပေးရန် ရရန် မတွေ့ပါ' },
-    toFinish_other: 'အတည်ပြုရန် {{count}} ခု',
+    toFinish_other: 'ရှင်းရန် {{count}} ခု',
     owes: {
       toPay: { pay: 'ပေးရန် {{amount}}', return: 'ပိုငွေ ရရန် {{amount}}' },
       toBePaid: { pay: 'ရရန် {{amount}}', return: 'ပြန်အမ်းရန် {{amount}}' },
@@ -105,7 +114,6 @@ export const overview: Translation<typeof english> = {
         both: '{{name}} ကို {{paid}} ပေးပြီး {{returned}} ပြန်ရပြီလား။',
         even: '{{name}} ကို ပေးထားသည့်အတိုင်း အတိအကျ ကျပါသလား။',
       },
-      yes: 'ပေးပြီးဟု မှတ်မည်',
       done_other: 'အလုပ် {{count}} ခုကို ပေးပြီးဟု မှတ်ပြီးပါပြီ',
     },
     closed: {
