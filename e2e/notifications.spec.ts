@@ -9,7 +9,10 @@ import { expect, test } from './support/test';
 
 const LIST = 'eggs\nrice\nonions';
 
-test('a banner shows only while it is news about another task', async ({ pair, phone }) => {
+test('a banner shows only for another task, and until that task moves on', async ({
+  pair,
+  phone,
+}) => {
   const first = await pair.owner.createTask('Market', LIST, pair.buyer);
   const second = await pair.owner.createTask('Chemist', LIST, pair.buyer);
   const app = await phone(pair.owner, `/task/${first.id}`);

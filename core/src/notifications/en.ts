@@ -24,7 +24,7 @@ export interface Phrases {
   test: string;
   /** Joins sentences. One that stands alone has no full stop. */
   join(sentences: string[]): string;
-  news: Record<
+  kinds: Record<
     | 'assigned'
     | 'submitted'
     | 'queried'
@@ -51,7 +51,7 @@ export const en: Phrases = {
   deletedTask: 'a deleted task',
   test: 'It works. Errand will reach you here while it is closed.',
   join: (sentences) => sentences.join('. ') + (sentences.length > 1 ? '.' : ''),
-  news: {
+  kinds: {
     assigned: (p) => `${p.name} asked you to buy ${p.title}`,
     submitted: (p) => `${p.name} submitted ${p.total} for ${p.title}`,
     queried: (p) => `${p.name} queried your total for ${p.title}`,

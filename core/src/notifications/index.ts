@@ -46,24 +46,24 @@ function sentencesOf(notification: Notification, phrases: Phrases): Sentences {
   switch (kind) {
     case 'assigned':
     case 'changed':
-      return [phrases.news[kind], hasCash && phrases.kept.cash];
+      return [phrases.kinds[kind], hasCash && phrases.kept.cash];
     case 'submitted':
-      return [phrases.news.submitted, hasCash && phrases.submittedWithCash[direction]];
+      return [phrases.kinds.submitted, hasCash && phrases.submittedWithCash[direction]];
     case 'paid':
     case 'closed':
       return [phrases[kind][direction]];
     case 'asked':
     case 'answered':
-      return [phrases[text === null ? 'blanked' : 'news'][kind]];
+      return [phrases[text === null ? 'blanked' : 'kinds'][kind]];
     case 'queried':
-      if (!own) return [phrases.news.queried];
+      if (!own) return [phrases.kinds.queried];
       return [phrases.own.queried, ...keptFigures(notification, phrases)];
     case 'left':
     case 'cancelled':
-      return [phrases[own ? 'own' : 'news'][kind], ...keptFigures(notification, phrases)];
+      return [phrases[own ? 'own' : 'kinds'][kind], ...keptFigures(notification, phrases)];
     case 'taken':
     case 'joined':
-      return [phrases.news[kind]];
+      return [phrases.kinds[kind]];
   }
 }
 

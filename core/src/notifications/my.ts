@@ -5,7 +5,7 @@ export const my: Phrases = {
   deletedTask: 'ဖျက်လိုက်သော အလုပ်',
   test: 'အဆင်ပြေပါသည်။ Errand ပိတ်ထားချိန်တွင် ဤနေရာမှ အသိပေးပါမည်။',
   join: (sentences) => sentences.join('။ ') + (sentences.length > 1 ? '။' : ''),
-  news: {
+  kinds: {
     assigned: (p) => `${p.name} က ${p.title} ဝယ်ပေးရန် မှာထားပါသည်`,
     submitted: (p) => `${p.name} က ${p.title} အတွက် ${p.total} တင်ပြထားပါသည်`,
     queried: (p) => `${p.name} က ${p.title} ၏ ကျသင့်ငွေကို ပြန်မေးထားပါသည်`,

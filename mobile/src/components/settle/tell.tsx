@@ -23,7 +23,7 @@ export function needsTelling(task: Task): boolean {
   return task.queryReason !== null || !buyerHasLooked(task);
 }
 
-function useMessages(task: Task): { news: string; wrongTotal: string } {
+function useMessages(task: Task): { update: string; wrongTotal: string } {
   const { t } = useTranslation();
   const format = useFormat();
   const { title, currency, advanceMinor } = task;
@@ -45,7 +45,7 @@ function useMessages(task: Task): { news: string; wrongTotal: string } {
     return [t('tell.assigned', values), hasCash && t('tell.cash', values)];
   }
   return {
-    news: `${sentences().filter(Boolean).join(' ')}\n${task.shareUrl}`,
+    update: `${sentences().filter(Boolean).join(' ')}\n${task.shareUrl}`,
     wrongTotal: `${t('tell.wrong', values)}\n${task.shareUrl}`,
   };
 }
@@ -53,12 +53,12 @@ function useMessages(task: Task): { news: string; wrongTotal: string } {
 /** The owner's main button while `needsTelling`. */
 export function TellButton({ task }: { task: Task }): ReactNode {
   const { t } = useTranslation();
-  const { news } = useMessages(task);
+  const { update } = useMessages(task);
   return (
     <Button
       icon={Send}
       label={t('tell.button', { name: nameOf(task.buyer) })}
-      onPress={() => void sendMessage(news)}
+      onPress={() => void sendMessage(update)}
     />
   );
 }
@@ -67,7 +67,7 @@ export function TellButton({ task }: { task: Task }): ReactNode {
 export function TellChips({ task }: { task: Task }): ReactNode {
   const { t } = useTranslation();
   const role = roleOf(task, useMe().id);
-  const { news, wrongTotal } = useMessages(task);
+  const { update, wrongTotal } = useMessages(task);
   const other = role === 'owner' ? task.buyer : task.owner;
   if (!other || task.status === 'closed' || turnOf(task.status) === role) return null;
   const name = other.displayName;
@@ -91,7 +91,7 @@ export function TellChips({ task }: { task: Task }): ReactNode {
         icon={Send}
         iconColor={colors.primary}
         label={t('tell.button', { name })}
-        onPress={() => void sendMessage(news)}
+        onPress={() => void sendMessage(update)}
       />
       {role === 'buyer' && <Chip label={t('tell.wrongTotal')} onPress={explainWrongTotal} />}
     </View>

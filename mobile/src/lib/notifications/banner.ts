@@ -1,4 +1,4 @@
-// The one banner about a notification, which shows only while it is news.
+// The one banner about a notification. It goes once that is read, or its task moves on.
 import { describeNotification, type Notification, type Task } from '@errand/core';
 
 import { currentLanguage, t } from '../i18n';
