@@ -109,6 +109,36 @@ test('a total that changed while the owner was confirming is not paid', async ({
   expect((await pair.owner.task(task.id)).status).toBe('submitted');
 });
 
+test('a double tap on the last step does not start the next errand', async ({ pair, phone }) => {
+  const task = await pair.owner.createTask('Market', LIST, pair.buyer);
+  await pair.buyer.submit(task, 15000);
+  await pair.owner.move(task, { to: 'paid' });
+  const app = await phone(pair.buyer, `/task/${task.id}`);
+  const step = app.button('Confirm received');
+  await step.tap({ trial: true });
+  // The second tap comes as soon as the button has been replaced.
+  const reached = await step.evaluate(async (button: HTMLElement) => {
+    const { x, y, width, height } = button.getBoundingClientRect();
+    button.click();
+    while (button.isConnected) await new Promise(requestAnimationFrame);
+    return document.elementFromPoint(x + width / 2, y + height / 2)?.closest('button')?.textContent;
+  });
+  expect(reached).toBeUndefined();
+  await app.tap('Buy again');
+  await app.sees('New task');
+});
+
+test('settling all stops asking when its reply is lost', async ({ pair, phone }) => {
+  await pair.buyer.submit(await pair.owner.createTask('Market', LIST, pair.buyer), 15000);
+  const app = await phone(pair.owner, `/friend/${pair.buyer.user.id}`);
+  await app.tap('Mark 15,000 Ks paid');
+  void app.line.loseReplyTo(/transitions/);
+  await app.tapInSheet('Yes, mark paid');
+  await app.sees(en.errors.unconfirmed);
+  app.line.restore();
+  await app.sees('You paid; Ko Min to confirm');
+});
+
 test('deleting shows what the buyer has ticked', async ({ pair, phone }) => {
   const task = await pair.owner.createTask('Market', LIST, pair.buyer);
   await pair.buyer.tick(task, 0, 2);

@@ -39,14 +39,14 @@ test('in each case of cash, a row says what to do, and the answer fits the quest
     if (total < 53_000) await submitted(people, total, fields);
   }
   launch({ as: people.owner });
-  for (const row of [
-    /Check your change from Bo.*6,500 Ks/,
-    /Check Bo’s total: nothing to pay.*50,000 Ks/,
-    /Confirm the change you gave Bo.*6,500 Ks/,
-    /Confirm settled with Bo.*50,000 Ks/,
-    /Confirm that Bo paid you.*3,000 Ks/,
+  for (const [step, amount] of [
+    ['Check your change from Bo', '6,500 Ks'],
+    ['Check Bo’s total: nothing to pay', '50,000 Ks'],
+    ['Confirm the change you gave Bo', '6,500 Ks'],
+    ['Confirm settled with Bo', '50,000 Ks'],
+    ['Confirm that Bo paid you', '3,000 Ks'],
   ]) {
-    await find('button', row);
+    expect(await find('button', step)).toHaveTextContent(amount, { exact: false });
   }
   await tap(/Owes you 6,500 Ks change/);
   await tap('I got 6,500 Ks back');

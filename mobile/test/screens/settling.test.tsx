@@ -160,6 +160,16 @@ test('querying a task whose buyer is gone says what will be cleared', async () =
   await screen.findByText(/^You cleared the cash of 500 Ks/);
 });
 
+test('History gives both quantities of a row that was changed after its tick', async () => {
+  const { owner, buyer } = await pair();
+  const task = await owner.create({ buyerId: buyer.id });
+  await buyer.tick(task.items[0]);
+  const changeItems = [{ id: task.items[0].id, quantity: 2 }];
+  await owner.send('PATCH', `/tasks/${task.id}`, { changeItems });
+  await open(owner);
+  await screen.findByText(/^You changed Rice 1 to 2 after it was ticked/);
+});
+
 test('with no ntfy there is no token and no switch, and the list still has the events', async () => {
   const { owner, buyer } = await pair();
   await owner.create({ buyerId: buyer.id });

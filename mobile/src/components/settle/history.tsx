@@ -5,13 +5,12 @@ import {
   type HistoryEntry,
   type StatusEvent,
   type Task,
-  type Wording,
 } from '@errand/core';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
-import { nameWithQuantity } from '@/lib/checklist/change-words';
+import { formerWording, nameWithQuantity } from '@/lib/checklist/change-words';
 import { dotted, useFormat } from '@/lib/format';
 import { useTaskWords } from '@/lib/task-words';
 import { colors, space, statusColors } from '@/theme';
@@ -72,9 +71,9 @@ function EntryLine({ entry, currency }: { entry: HistoryEntry; currency: string 
   const format = useFormat();
   const name = useTaskWords().who(entry.actor);
   const amount = (minor: number | null): string => format.amount(minor ?? 0, currency);
-  const worded = (item: Wording): string => nameWithQuantity(item, format);
-  const bought = (item: BoughtItem): string =>
-    item.priceMinor === null ? worded(item) : `${worded(item)} (${amount(item.priceMinor)})`;
+  const priced = (words: string, { priceMinor }: BoughtItem): string =>
+    priceMinor === null ? words : `${words} (${amount(priceMinor)})`;
+  const bought = (item: BoughtItem): string => priced(nameWithQuantity(item, format), item);
 
   function sentence(): string {
     switch (entry.kind) {
@@ -87,8 +86,15 @@ function EntryLine({ entry, currency }: { entry: HistoryEntry; currency: string 
         return t('history.handedBack', { name });
       case 'item_removed':
         return t('history.itemRemoved', { name, item: bought(entry.item) });
-      case 'item_changed':
-        return t('history.itemChanged', { name, item: bought(entry.item), to: worded(entry.to) });
+      case 'item_changed': {
+        const { item, to } = entry;
+        const was = formerWording(item, to, format);
+        return t('history.itemChanged', {
+          name,
+          item: priced(item.name === to.name ? `${item.name} ${was}` : was, item),
+          to: formerWording(to, item, format),
+        });
+      }
     }
   }
   const ticked = entry.kind === 'handed_back' ? entry.ticked.map(bought) : [];

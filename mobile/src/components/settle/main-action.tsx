@@ -3,6 +3,7 @@ import { useMutation } from '@tanstack/react-query';
 import Repeat from 'lucide-react-native/icons/repeat';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 
 import { useOffline } from '@/lib/api/network';
 import { useMoneyWords } from '@/lib/money-words';
@@ -11,6 +12,7 @@ import { useMe } from '@/lib/session/use-me';
 import { toastFailure } from '@/lib/toasts';
 
 import { Button, ButtonRow, inButtonRow } from '../kit/button';
+import { ArrivalShield } from '../kit/tap-shield';
 import { askForReason, askForTotal, askIfPaid, copyTask } from './task-flows';
 
 interface ActionProps {
@@ -80,10 +82,9 @@ export function hasMainAction(task: Task, myId: string): boolean {
 }
 
 /** This user's next step, or Buy again once they have none left. */
-export function MainAction({ task }: ActionProps): ReactNode {
+function NextStep({ task }: ActionProps): ReactNode {
   const { t } = useTranslation();
   const myId = useMe().id;
-  if (!hasMainAction(task, myId)) return null;
   if (can(task, myId, 'submit')) return <SubmitButton task={task} />;
   if (can(task, myId, 'pay')) return <CheckTotalButtons task={task} />;
   if (can(task, myId, 'close')) return <CloseButton task={task} />;
@@ -94,5 +95,17 @@ export function MainAction({ task }: ActionProps): ReactNode {
       label={t('taskMenu.buyAgain')}
       onPress={() => copyTask(task, 'again')}
     />
+  );
+}
+
+/** Each step appears where the last one was, so it must not take the rest of a double tap. */
+export function MainAction({ task }: ActionProps): ReactNode {
+  const myId = useMe().id;
+  if (!hasMainAction(task, myId)) return null;
+  return (
+    <View>
+      <NextStep task={task} />
+      <ArrivalShield key={task.status} />
+    </View>
   );
 }

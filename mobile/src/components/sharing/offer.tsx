@@ -2,7 +2,7 @@ import type { Link } from '@errand/core';
 import UserPlus from 'lucide-react-native/icons/user-plus';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { goBack } from '@/lib/navigation';
 import { useMe } from '@/lib/session/use-me';
@@ -12,6 +12,7 @@ import { AppText, Caption } from '../kit/app-text';
 import { Button, ButtonRow } from '../kit/button';
 import { FailureNotice } from '../kit/callout';
 import { Card } from '../kit/card';
+import { ArrivalShield } from '../kit/tap-shield';
 import { StackScreen } from '../shell/screen';
 import { OpenInApp } from './open-in-app';
 
@@ -27,15 +28,24 @@ export function OfferBar({ label, accept }: { label: string; accept: Acceptance 
   return (
     <>
       <FailureNotice error={accept.error} />
-      <ButtonRow>
-        <Button look="secondary" label={t('link.notNow')} onPress={goBack} style={styles.decline} />
-        <Button
-          label={label}
-          busy={accept.isPending}
-          onPress={() => accept.mutate()}
-          style={styles.accept}
-        />
-      </ButtonRow>
+      <View>
+        <ButtonRow>
+          <Button
+            look="secondary"
+            label={t('link.notNow')}
+            onPress={goBack}
+            style={styles.decline}
+          />
+          <Button
+            label={label}
+            busy={accept.isPending}
+            onPress={() => accept.mutate()}
+            style={styles.accept}
+          />
+        </ButtonRow>
+        {/* "Take this task" appears where "Connect" was. */}
+        <ArrivalShield />
+      </View>
     </>
   );
 }
