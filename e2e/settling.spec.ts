@@ -252,9 +252,11 @@ test('a wrong total goes back, and a hand-back keeps what was ticked and given',
   await buyer.tap('Wrong total?');
   await buyer.tapInSheet('Tell Su Su');
   expect(await buyer.clipboard()).toMatch(/^The total of 150,000 Ks for “Market” is wrong/);
+  await buyer.tap('Wrong total?');
   await owner.tap('Query total');
   await owner.field('Reason').fill('One zero too many');
   await owner.tapInSheet('Send query');
+  await expect(buyer.page.getByRole('dialog')).toBeHidden();
   await buyer.sees('Su Su queried the total of 150,000 Ks', /Check the prices and the total/);
 
   await buyer.chooseFromMenu("I can't go");

@@ -84,7 +84,7 @@ export function SettleCards({ task }: { task: Task }): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  query: { flexGrow: 1, flexShrink: 1, flexBasis: 230 },
+  query: { flexGrow: 1, flexShrink: 1, flexBasis: 280 },
   head: {
     flexDirection: 'row',
     flexWrap: 'wrap',

@@ -16,6 +16,7 @@ import { Button } from '../kit/button';
 import { Chip } from '../kit/choices';
 import { layout } from '../kit/layout';
 import { showSheet } from '../shell/sheets';
+import { showTaskSheet } from './task-sheet';
 
 /** The owner has something that the buyer may not have seen: the task itself, or a query. */
 export function needsTelling(task: Task): boolean {
@@ -73,16 +74,18 @@ export function TellChips({ task }: { task: Task }): ReactNode {
   const name = other.displayName;
 
   function explainWrongTotal(): void {
-    void showSheet(t('tell.wrongTitle', { name }), (close) => (
-      <>
-        <AppText>{t('tell.wrongMessage', { name })}</AppText>
-        <Button
-          icon={Send}
-          label={t('tell.button', { name })}
-          onPress={() => void sendMessage(wrongTotal).then(() => close())}
-        />
-      </>
-    ));
+    void showTaskSheet(task, () =>
+      showSheet(t('tell.wrongTitle', { name }), (close) => (
+        <>
+          <AppText>{t('tell.wrongMessage', { name })}</AppText>
+          <Button
+            icon={Send}
+            label={t('tell.button', { name })}
+            onPress={() => void sendMessage(wrongTotal).then(() => close())}
+          />
+        </>
+      )),
+    );
   }
 
   return (

@@ -9,7 +9,7 @@ export const notifications = {
   },
   push: {
     switch: 'Notify me while Errand is closed',
-    hint: 'Through the free ntfy app, and no service but your own server’s.',
+    hint: 'Needs the free ntfy app. Messages come from your own server.',
     subscribe: 'Install ntfy on this phone. In it, tap +, choose another server, and enter these:',
     server: 'Server',
     topic: 'Topic',
