@@ -258,7 +258,7 @@ test('ticks that the server refuses are named in a notice; the others count', as
   await pair.owner.call('DELETE', `/tasks/${lost.id}`);
 
   app.line.restore();
-  await app.tap('Not saved: 2 changes · 1 change');
+  await app.tap('Not saved: 2 changes +1 more');
   await expect(app.page.getByRole('dialog')).toContainText(
     /Chemist.*The task was deleted, or given to someone else\..*plasters/,
   );

@@ -113,6 +113,9 @@ test.describe('with no network', () => {
     await su.line.quiet();
     su.line.fail();
     await su.enter('Add an item', '2 l milk');
+    await su.tap('Edit');
+    await su.field('Note for the buyer').fill('By noon');
+    await su.tap('Save');
     await pair.buyer.submit(task, 900);
     await su.sees('Waiting to send');
     su.line.restore();

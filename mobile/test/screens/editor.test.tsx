@@ -1,8 +1,12 @@
+import { randomUUID } from 'node:crypto';
+
 import AndroidDateDialog from '@react-native-community/datetimepicker/src/specs/NativeModuleDatePicker';
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native/pure';
 import { addDays, lightFormat } from 'date-fns';
 import { router } from 'expo-router';
 import { Platform } from 'react-native';
+
+import { queueEdit } from '@/lib/outbox/changes';
 
 import fixture from '../fixtures/storage-0.1.0.json';
 import { device } from '../support/device';
@@ -88,6 +92,24 @@ test('Enter adds an item, a screen reader reorders, and the task reaches its buy
       { name: 'ကြက်ဥ', quantity: 10, unit: 'လုံး' },
     ],
   });
+});
+
+test('what was not saved goes into a new task once, with its note and date', async () => {
+  const { owner, buyer } = await pair();
+  const task = await owner.create({ title: 'Saturday market', buyerId: buyer.id });
+  await openAt(owner, task.id);
+  await find('button', 'Edit');
+  await owner.send('DELETE', `/tasks/${task.id}`);
+  const words = { note: 'By noon', dueDate: '2099-01-08' };
+  const addItems = [{ id: randomUUID(), name: 'milk' }];
+  // A removal has no place in a new task, so the entry stays and can be tapped again.
+  await act(() => queueEdit(task, { ...words, addItems, removeItemIds: [task.items[0].id] }));
+  for (let times = 0; times < 2; times++) {
+    await tap(/^Not saved/);
+    await tap('Put in a new task');
+  }
+  await tap('Save');
+  expect(await savedTask(owner)).toMatchObject({ ...words, items: [{ name: 'milk' }] });
 });
 
 test("the system's pickers set the category and the due date", async () => {

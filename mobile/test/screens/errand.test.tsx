@@ -138,7 +138,8 @@ test('a tick that the server refuses for good is named in a notice', async () =>
   await owner.edit(task, { removeItemIds: [task.items[2].id] });
   device.network = forward;
   returnToApp();
-  await tap('Not saved: 1 change · 1 change');
+  await screen.findByText('+1 more');
+  await tap('Not saved: 1 change');
   await screen.findByText('The list had changed in the meantime.');
   await screen.findByText('Removed: Oil');
 });

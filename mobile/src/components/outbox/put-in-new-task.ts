@@ -8,6 +8,7 @@ export function putInNewTask(lost: LostChanges): void {
   const { title, words, rows, buyer, isWholeTask } = lost;
   const items = [...rows.added, ...rows.changed];
   openEditorWith({ title, ...words, items });
-  const isTakenWhole = isWholeTask ? !buyer?.advanceMinor : countOf(lost) === items.length;
+  const taken = items.length + Object.keys(words).length;
+  const isTakenWhole = isWholeTask ? !buyer?.advanceMinor : countOf(lost) === taken;
   if (isTakenWhole) droppedOps.remove(lost.keys).catch(logAs('dismissing changes'));
 }

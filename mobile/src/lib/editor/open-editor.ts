@@ -10,19 +10,23 @@ interface Opening {
   title?: string;
   category?: Category;
   note?: string | null;
-  items: ItemInput[];
+  dueDate?: string | null;
+  items: (ItemInput & { id?: string })[];
 }
 
-/** Opens New task with these items. They join a draft that is already there. */
-export function openEditorWith({ title = '', category, note, items }: Opening): void {
+/** Opens New task with these items. They join a draft that is already there, unless it has them. */
+export function openEditorWith({ title = '', category, note, dueDate, items }: Opening): void {
   const draft = taskDrafts.get(NEW_DRAFT_KEY) ?? blankDraft();
   const { fields, categoryPicked } = draft;
+  const listed = new Set<string | undefined>(fields.items.map(({ id }) => id));
+  const added = items.filter(({ id }) => !listed.has(id)).map((item) => toDraftItem(item, item.id));
   const joined = {
     ...fields,
     title: fields.title || title,
     category: (!categoryPicked && category) || fields.category,
-    note: [fields.note, note].filter(Boolean).join('\n'),
-    items: [...fields.items, ...items.map((item) => toDraftItem(item))],
+    dueDate: fields.dueDate ?? dueDate ?? null,
+    note: note && !fields.note.includes(note) ? `${fields.note}\n${note}`.trim() : fields.note,
+    items: [...fields.items, ...added],
   };
   taskDrafts
     .put(NEW_DRAFT_KEY, {
@@ -31,5 +35,5 @@ export function openEditorWith({ title = '', category, note, items }: Opening): 
       categoryPicked: categoryPicked || category !== undefined,
     })
     .catch(logAs('storing a draft'));
-  router.push('/task/new');
+  router.navigate('/task/new');
 }
