@@ -10,7 +10,8 @@
     <meta name="color-scheme" content="dark" />
     <meta name="description" content="Send a friend to buy things, and settle up afterwards." />
     <title>Errand</title>
-    <link rel="icon" href="/icon.svg" type="image/svg+xml" />
+    <!-- Not an SVG, which Chromium parses again on the main thread at every change of screen. -->
+    <link rel="icon" href="/icon-48.png" />
     <link rel="apple-touch-icon" href="/icon-192.png" />
     <link rel="manifest" href="/manifest.webmanifest" crossorigin="use-credentials" />
     <link rel="stylesheet" href="/page.css" />

@@ -27,12 +27,7 @@ export function TaskGroup({ tasks, kind = 'plain' }: TaskGroupProps): ReactNode 
   return (
     <View>
       {shown.map((task, index) => (
-        <TaskRow
-          key={task.id}
-          summary={task}
-          describe={describe}
-          {...placeOf(index, shown.length)}
-        />
+        <TaskRow key={task.id} task={task} describe={describe} {...placeOf(index, shown.length)} />
       ))}
       {tasks.length > limit && (
         <TextButton

@@ -1,6 +1,7 @@
 import type { TaskFilter, TaskSummary } from '@errand/core';
 import type { FlashListRef } from '@shopify/flash-list';
-import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
+import type { UseInfiniteQueryResult } from '@tanstack/react-query';
+import { createContext, use, useEffect, useRef, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
@@ -16,6 +17,7 @@ import { LongList } from '../kit/long-list';
 import { Awaiting } from '../kit/states';
 import { NextPage } from '../shell/next-page';
 import { TaskRow } from './task-row';
+import { useFreshRows } from './use-fresh-rows';
 
 const idOf = (task: TaskSummary): string => task.id;
 
@@ -29,6 +31,19 @@ function FromDeviceNote({ onRetry }: { onRetry: () => void }): ReactNode {
   );
 }
 
+// A request's progress goes past the list, which measures every row whenever it is drawn.
+const QueryContext = createContext<UseInfiniteQueryResult<unknown> | null>(null);
+
+function Loading(): ReactNode {
+  const query = use(QueryContext);
+  return query && <Awaiting query={query} heights={[244]} />;
+}
+
+function More(): ReactNode {
+  const query = use(QueryContext);
+  return query && <NextPage query={query} />;
+}
+
 interface TaskListProps {
   filter: TaskFilter;
   header: ReactElement;
@@ -36,7 +51,9 @@ interface TaskListProps {
 }
 
 export function TaskList({ filter, header, empty }: TaskListProps): ReactNode {
-  const { tasks, isFromDevice, query } = useTaskList(filter);
+  const { tasks: listed, isFromDevice, query } = useTaskList(filter);
+  const tasks = useFreshRows(listed);
+  const { hasNextPage, fetchNextPage, refetch } = query;
   const describe = useRowWords('plain');
   const count = tasks?.length ?? 0;
 
@@ -49,30 +66,28 @@ export function TaskList({ filter, header, empty }: TaskListProps): ReactNode {
   );
 
   function loadMore(): void {
-    if (query.hasNextPage && !isFromDevice) void query.fetchNextPage({ cancelRefetch: false });
+    if (hasNextPage && !isFromDevice) void fetchNextPage({ cancelRefetch: false });
   }
 
   return (
-    <LongList
-      ref={list}
-      data={tasks}
-      keyExtractor={idOf}
-      renderItem={({ item, index }) => (
-        <TaskRow summary={item} describe={describe} {...placeOf(index, count)} />
-      )}
-      ListHeaderComponent={header}
-      ListEmptyComponent={tasks ? empty : <Awaiting query={query} heights={[244]} />}
-      ListFooterComponent={
-        isFromDevice ? (
-          <FromDeviceNote onRetry={() => void query.refetch()} />
-        ) : (
-          <NextPage query={query} />
-        )
-      }
-      onEndReachedThreshold={2}
-      onEndReached={loadMore}
-      onRefresh={refreshTasks}
-    />
+    <QueryContext value={query}>
+      <LongList
+        ref={list}
+        data={tasks}
+        keyExtractor={idOf}
+        renderItem={({ item, index }) => (
+          <TaskRow task={item} describe={describe} {...placeOf(index, count)} />
+        )}
+        ListHeaderComponent={header}
+        ListEmptyComponent={tasks ? empty : Loading}
+        ListFooterComponent={
+          isFromDevice ? <FromDeviceNote onRetry={() => void refetch()} /> : More
+        }
+        onEndReachedThreshold={2}
+        onEndReached={loadMore}
+        onRefresh={refreshTasks}
+      />
+    </QueryContext>
   );
 }
 

@@ -5,7 +5,6 @@ import { StyleSheet, View } from 'react-native';
 import { openTask } from '@/lib/navigation';
 import type { RowTask, RowWords } from '@/lib/overview/row-words';
 import { isOverdue, useTaskWords } from '@/lib/task-words';
-import { useFreshSummary } from '@/lib/tasks/use-task';
 import { useToday } from '@/lib/use-today';
 import { colors } from '@/theme';
 
@@ -47,17 +46,16 @@ export function WithDueDate({
 }
 
 interface TaskRowProps extends Place {
-  summary: TaskSummary;
+  task: RowTask;
   describe: (task: RowTask) => RowWords;
 }
 
 export const TaskRow = memo(function TaskRow({
-  summary,
+  task,
   describe,
   first,
   last,
 }: TaskRowProps): ReactNode {
-  const task = useFreshSummary(summary);
   const cramped = useCramped();
   const { figure, ...details } = describe(task);
   const state = (
