@@ -16,7 +16,8 @@ export interface CallOptions {
   as?: { serverUrl: string; token?: string };
 }
 
-const http = createAxios({ validateStatus: null });
+// Otherwise axios reads the browser's cookies, which blocks, for each request.
+const http = createAxios({ validateStatus: null, withXSRFToken: false });
 
 let sessionRefused = (_failure: Failure): void => undefined;
 export function onSessionRefused(listener: typeof sessionRefused): void {

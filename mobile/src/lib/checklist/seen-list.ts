@@ -1,7 +1,6 @@
 // What the buyer has been shown of a task, and each change since. `SeenList` is a stored format.
 import {
   isSameWording,
-  WORDING_FIELDS,
   wordingOf,
   type HistoryEntry,
   type Item,
@@ -9,8 +8,10 @@ import {
   type Wording,
 } from '@errand/core';
 
-const SEEN_FIELDS = ['id', ...WORDING_FIELDS, 'note', 'section', 'question', 'answer'] as const;
-export type SeenItem = Pick<Item, (typeof SEEN_FIELDS)[number]>;
+export type SeenItem = Pick<
+  Item,
+  'id' | keyof Wording | 'note' | 'section' | 'question' | 'answer'
+>;
 type Details = Pick<Task, 'title' | 'note' | 'dueDate' | 'advanceMinor'>;
 
 /** The row was ticked when the owner changed it. */
@@ -108,14 +109,23 @@ function detailChanges(was: Details, now: Details): DetailChange[] {
   );
 }
 
+/** Field by field, which is many times faster than a loop over their names. */
+function isSeenAs(row: SeenItem, item: Item | undefined): boolean {
+  return (
+    row.id === item?.id &&
+    row.name === item.name &&
+    row.quantity === item.quantity &&
+    row.unit === item.unit &&
+    row.note === (item.note ?? null) &&
+    row.section === (item.section ?? null) &&
+    row.question === (item.question ?? null) &&
+    row.answer === (item.answer ?? null)
+  );
+}
+
 /** Runs at every tick, on up to 500 rows, before anything dearer. */
 export function isSameList(rows: SeenItem[], items: Item[]): boolean {
-  return (
-    rows.length === items.length &&
-    rows.every((row, index) =>
-      SEEN_FIELDS.every((field) => row[field] === (items[index]?.[field] ?? null)),
-    )
-  );
+  return rows.length === items.length && rows.every((row, index) => isSeenAs(row, items[index]));
 }
 
 /**

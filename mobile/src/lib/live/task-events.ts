@@ -3,6 +3,7 @@ import type { TaskVersion } from '@errand/core';
 
 import { Failure } from '../api/failure';
 import { logError } from '../log';
+import { opsOf } from '../outbox/ops';
 import { sendingEnded } from '../outbox/queue';
 import { keys } from '../server-data/keys';
 import { refresh, refreshOverviews } from '../server-data/query-client';
@@ -71,7 +72,12 @@ export function followTaskEvents(
     joined.clear();
     for (const taskId of watchers.keys()) join(taskId);
   });
-  socket.on('item:checked', (event) => void (storeMark(event) || catchUp(event)));
+  socket.on('item:checked', (event) => {
+    // This device's own tick shows already, and its reply is about to bring the same.
+    const sending = opsOf(event.taskId)[0];
+    const isOwn = sending?.kind === 'check' && sending.payload.itemId === event.itemId;
+    if (isOwn || !storeMark(event)) void catchUp(event);
+  });
   socket.on('task:changed', (event) => void catchUp(event));
   // A Closed task that is new to the device changes no overview by itself.
   socket.on('task:status', ({ taskId }) => void (taskCopy(taskId) || refreshOverviews()));

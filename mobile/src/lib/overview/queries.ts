@@ -53,7 +53,7 @@ export const overviewQueries = {
   /** Totals by month, up to `last`. One month more than is shown, to compare the first with. */
   spending: (last: string) =>
     queryOptions({
-      queryKey: [...keys.overviews, 'spending', last],
+      queryKey: [...keys.spending, last],
       async queryFn() {
         const monthAt = (index: number): string => shiftMonth(last, index - MONTHS_SHOWN);
         const bounds = Array.from({ length: MONTHS_SHOWN + 2 }, (_, index) =>

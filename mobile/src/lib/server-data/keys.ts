@@ -5,6 +5,7 @@ export const keys = {
   receiptsOf: (taskId: string) => ['receipt', taskId] as const,
   /** Whatever lists or sums up several tasks. It ages when one comes, goes or moves on. */
   overviews: ['overview'],
+  spending: ['overview', 'spending'],
   friends: ['friends'],
   notifications: ['notifications'],
   anySuggestions: ['suggestions'],

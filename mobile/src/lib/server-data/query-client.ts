@@ -1,4 +1,10 @@
-import { QueryCache, QueryClient, type QueryKey } from '@tanstack/react-query';
+import {
+  matchQuery,
+  QueryCache,
+  QueryClient,
+  type Query,
+  type QueryKey,
+} from '@tanstack/react-query';
 
 import { Failure, isRefusal } from '../api/failure';
 import { fallBehind } from '../api/network';
@@ -33,10 +39,16 @@ export const queryClient = new QueryClient({
 });
 
 /** Fetches what is on screen again, and the rest when it is next shown. */
-export async function refresh(queryKey: QueryKey): Promise<void> {
+export async function refresh(queryKey: QueryKey, except?: QueryKey): Promise<void> {
+  const predicate = (query: Query): boolean => !except || !matchQuery({ queryKey: except }, query);
   // A first fetch that is under way would otherwise be taken for the new one.
-  await queryClient.cancelQueries({ queryKey, predicate: (query) => !query.state.data });
-  await queryClient.invalidateQueries({ queryKey });
+  await queryClient.cancelQueries({
+    queryKey,
+    predicate: (query) => !query.state.data && predicate(query),
+  });
+  await queryClient.invalidateQueries({ queryKey, predicate });
 }
 
 export const refreshOverviews = coalesce(() => refresh(keys.overviews));
+/** For a change to a task that is not paid, and so is in no spending. */
+export const refreshListings = coalesce(() => refresh(keys.overviews, keys.spending));

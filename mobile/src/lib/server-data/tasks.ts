@@ -7,7 +7,7 @@ import { nullOn } from '../api/failure';
 import { logAs } from '../log';
 import { removeRecordsOfTask } from '../storage/records';
 import { keys } from './keys';
-import { queryClient, refreshOverviews } from './query-client';
+import { queryClient, refreshListings, refreshOverviews } from './query-client';
 import { setTaskCopy, taskCopies, taskCopy } from './task-store';
 
 /** Versions compare only within a generation: a restored backup starts a new one. */
@@ -49,7 +49,7 @@ export function storeTask(task: Task): Task {
   setTaskCopy(task.id, stored);
   const isRecord = before === undefined && task.status === 'closed';
   if (!isRecord && OVERVIEW_FIELDS.some((field) => before?.[field] !== task[field])) {
-    void refreshOverviews();
+    void (task.paidAt || before?.paidAt ? refreshOverviews() : refreshListings());
   }
   return stored;
 }

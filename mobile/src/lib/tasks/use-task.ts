@@ -1,12 +1,11 @@
-import type { TaskSummary } from '@errand/core';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useSyncExternalStore } from 'react';
 
 import { opsByTask, pendingOps } from '../outbox/ops';
-import { shownTask, type ShownTask, type Waiting } from '../outbox/shown-task';
+import { shownTask, type ShownTask } from '../outbox/shown-task';
 import { keys } from '../server-data/keys';
 import { useTaskCopies } from '../server-data/task-store';
-import { fetchTask, isOlder } from '../server-data/tasks';
+import { fetchTask } from '../server-data/tasks';
 
 function subscribe(listener: () => void): () => void {
   const stops = [useTaskCopies.subscribe(listener), pendingOps.subscribe(listener)];
@@ -53,10 +52,4 @@ const ignoreChanges = () => (): void => undefined;
 /** A screen that is covered passes false, so that each tick does not draw it again. */
 export function useTasksOnDevice(isShown = true): ShownTask[] {
   return useSyncExternalStore(isShown ? subscribe : ignoreChanges, tasksOnDevice);
-}
-
-/** A list's row, replaced by the task's own copy where that is at least as new. */
-export function useFreshSummary(summary: TaskSummary): TaskSummary & Waiting {
-  const task = useShownTask(summary.id);
-  return task?.generation === summary.generation && !isOlder(task, summary) ? task : summary;
 }
