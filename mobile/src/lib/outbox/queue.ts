@@ -5,6 +5,7 @@ import { coalesce } from '../coalesce';
 import { t } from '../i18n';
 import { logAs, logError } from '../log';
 import { copyWritten, keepCopy, makeRoomOnDevice } from '../server-data/task-store';
+import { storeMark } from '../server-data/tasks';
 import type { Records } from '../storage/records';
 import { showToast } from '../toasts';
 import { droppedOps } from './not-saved';
@@ -25,7 +26,8 @@ function putMakingRoom<Value>(records: Records<Value>, key: string, value: Value
  * does too, so an app that is killed in between sends it again, which changes nothing.
  */
 async function settle(taskId: string, outcomes: Outcome[]): Promise<void> {
-  for (const { op, dropped, rest } of outcomes) {
+  for (const { op, dropped, rest, mark } of outcomes) {
+    if (mark) storeMark(mark);
     const key = rest ? `${op.id}/${dropped?.reason}` : op.id;
     // A part that is dropped for the same reason as an earlier one must not replace it.
     const isTaken = rest && droppedOps.get(key);

@@ -1,5 +1,11 @@
 // What becomes of an op that the server refuses: as much of it as possible is still saved.
-import { staleChanges, type ErrorCode, type FieldErrors, type Task } from '@errand/core';
+import {
+  staleChanges,
+  type ErrorCode,
+  type FieldErrors,
+  type Task,
+  type ItemChecked,
+} from '@errand/core';
 
 import type { DroppedOp, DropReason } from './not-saved';
 import type { Op } from './ops';
@@ -14,6 +20,8 @@ export interface Outcome {
   dropped?: DroppedOp;
   /** What is left of the op, to be sent in its place. */
   rest?: Op;
+  /** The row as the server now has it, which the copy takes as the op goes: one draw for both. */
+  mark?: ItemChecked;
 }
 
 function reasonOf(op: Op, { code, fields = {} }: Refusal, task: Task | null): DropReason {

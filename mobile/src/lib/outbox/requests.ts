@@ -16,7 +16,7 @@ import { Failure, isRefusal } from '../api/failure';
 import { keys } from '../server-data/keys';
 import { refresh } from '../server-data/query-client';
 import { taskCopy } from '../server-data/task-store';
-import { fetchTask, forgetTask, storeMark, storeTask } from '../server-data/tasks';
+import { fetchTask, forgetTask, storeTask } from '../server-data/tasks';
 import { droppedOps } from './not-saved';
 import type { Op } from './ops';
 import { outcomeOfRefusal, type Outcome } from './refusals';
@@ -40,25 +40,25 @@ function isSameMark(one: Mark, other: Mark, except?: keyof Mark): boolean {
   return MARK_FIELDS.every((field) => field === except || one[field] === other[field]);
 }
 
-/** Takes a reply that has only the row. False if it takes the whole task to be sure. */
-function storeRow(op: Op<'check'>, { item, version }: CheckReply): boolean {
+/** Reads a reply that has only the row. Null if it takes the whole task to be sure. */
+function outcomeOfRow(op: Op<'check'>, { item, version }: CheckReply): Outcome | null {
   const task = taskCopy(op.taskId);
   const row = task?.items.find(({ id }) => id === item.id);
-  if (!task?.buyerId || !row || !isSameWording(row, item)) return false;
-  if (isSameMark(row, item)) return task.version >= version;
+  if (!task?.buyerId || !row || !isSameWording(row, item)) return null;
+  if (isSameMark(row, item)) return task.version >= version ? { op } : null;
   // A repeated op is answered with the task's latest version, which an edit may have made.
   const expected = markAfter(row, op.payload, task.buyerId, op.createdAt);
-  const event = { taskId: task.id, itemId: item.id, version, ...markOf(item) };
+  const mark = { taskId: task.id, itemId: item.id, version, ...markOf(item) };
   const isNext = version === task.version + 1 && isSameMark(expected, item, 'checkedAt');
-  return isNext && storeMark(event);
+  return isNext ? { op, mark } : null;
 }
 
-async function sendAlone(op: Op<'check'>): Promise<boolean> {
+async function sendAlone(op: Op<'check'>): Promise<Outcome | null> {
   const { itemId: id, ...body } = checkOf(op);
   try {
-    return storeRow(op, await call('POST /items/:id/check', { params: { id }, body }));
+    return outcomeOfRow(op, await call('POST /items/:id/check', { params: { id }, body }));
   } catch (error) {
-    if (isRefusal(error)) return false;
+    if (isRefusal(error)) return null;
     throw error;
   }
 }
@@ -115,6 +115,7 @@ export async function sendNext(first: Op, later: Op[]): Promise<Outcome[]> {
     if (op.kind !== 'check' || checks.length === LARGEST_BATCH) break;
     checks.push(op);
   }
-  if (checks.length <= MOST_SENT_SINGLY && (await sendAlone(first))) return [{ op: first }];
+  const outcome = checks.length <= MOST_SENT_SINGLY && (await sendAlone(first));
+  if (outcome) return [outcome];
   return unlessRefused(sendBatch(first.taskId, checks), checks);
 }
