@@ -24,6 +24,10 @@ async function fetchScreens(): Promise<void> {
   await prepareScreens();
 }
 
+async function prefetchDashboard(): Promise<void> {
+  await (await import('./router')).prefetchDashboard();
+}
+
 function Gate(): ReactNode {
   const user = useSession((session) => session.user);
   const [ready, setReady] = useState(false);
@@ -38,6 +42,12 @@ function Gate(): ReactNode {
     // The screens arrive while the user types. If this fails, signing in asks for them again.
     if (ready && Platform.OS === 'web') fetchScreens().catch(() => undefined);
   }, [ready]);
+
+  const signedIn = ready && Boolean(user?.displayName);
+  useEffect(() => {
+    // A failure to load the screens is the lazy Router's to show.
+    if (signedIn) prefetchDashboard().catch(() => undefined);
+  }, [signedIn]);
 
   if (!ready) return null;
   if (!user?.displayName) return <Welcome user={user} />;

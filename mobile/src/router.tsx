@@ -1,6 +1,8 @@
 import { ExpoRoot } from 'expo-router';
 import { memo, type ReactNode } from 'react';
 
+import { countsQuery } from './lib/overview/queries';
+import { queryClient } from './lib/server-data/query-client';
 import { useStartPath } from './lib/start-path';
 import { routeFiles } from './route-files';
 
@@ -10,6 +12,11 @@ export async function prepareScreens(): Promise<void> {
     await new Promise((resolve) => setTimeout(resolve));
     routeFiles(file);
   }
+}
+
+/** Asks for the Dashboard's counts before the screens are drawn, which takes as long as the reply. */
+export function prefetchDashboard(): Promise<void> {
+  return queryClient.prefetchQuery(countsQuery);
 }
 
 // Memoised, since ExpoRoot builds its routes anew on every render.

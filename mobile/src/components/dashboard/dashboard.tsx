@@ -6,7 +6,8 @@ import UserPlus from 'lucide-react-native/icons/user-plus';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { balancesByPerson } from '@/lib/overview/balances';
+import type { ShownTask } from '@/lib/outbox/shown-task';
+import { balancesByPerson, type PersonBalances } from '@/lib/overview/balances';
 import { countsQuery, refreshTasks } from '@/lib/overview/queries';
 import { useUnsettled } from '@/lib/overview/use-unsettled';
 import { friendsQuery } from '@/lib/server-data/friends';
@@ -44,10 +45,18 @@ function FirstSteps(): ReactNode {
   );
 }
 
-export function Dashboard(): ReactNode {
-  const { t } = useTranslation();
+interface Groups {
+  attention: ShownTask[];
+  unsent: ShownTask[];
+  beingBought: ShownTask[];
+  /** How many of the buyers' questions wait for an answer. */
+  questions: number;
+  people: PersonBalances[];
+}
+
+/** A hook of its own, so that a request's progress does not sort the tasks again. */
+function useGroups(tasks: ShownTask[]): Groups {
   const myId = useMe().id;
-  const { tasks, counts, freshness, query } = useUnsettled(countsQuery);
   const attention = tasks.filter((task) => turnOf(task.status) === roleOf(task, myId));
   const unsent = tasks.filter((task) => task.unsent);
   const beingBought = tasks
@@ -55,9 +64,16 @@ export function Dashboard(): ReactNode {
       (task) => task.status === 'open' && task.ownerId === myId && task.buyerId && !task.unsent,
     )
     .sort((a, b) => Math.sign(b.questionCount) - Math.sign(a.questionCount));
+  const questions = beingBought.reduce((sum, task) => sum + task.questionCount, 0);
+  return { attention, unsent, beingBought, questions, people: balancesByPerson(tasks, myId) };
+}
+
+export function Dashboard(): ReactNode {
+  const { t } = useTranslation();
+  const { tasks, counts, freshness, query } = useUnsettled(countsQuery);
+  const { attention, unsent, beingBought, questions, people } = useGroups(tasks);
 
   function marginNote(): string {
-    const questions = beingBought.reduce((sum, task) => sum + task.questionCount, 0);
     if (attention.length > 0) return t('dashboard.needYou', { count: attention.length });
     if (questions > 0) return t('dashboard.questions', { count: questions });
     if (freshness !== 'current') return t(`dashboard.freshness.${freshness}`);
@@ -65,7 +81,7 @@ export function Dashboard(): ReactNode {
     return t(unsent.length > 0 ? 'dashboard.sending' : 'dashboard.calm');
   }
 
-  const isNew = counts && Object.values(counts).every((count) => count === 0);
+  const hasTasks = Object.values(counts ?? {}).some((count) => count > 0);
   return (
     <TabScreen
       title={t('tabs.dashboard')}
@@ -74,8 +90,8 @@ export function Dashboard(): ReactNode {
       onRefresh={refreshTasks}
     >
       {counts ? <StatusChart {...counts} /> : <Awaiting query={query} heights={[180, 62, 124]} />}
-      {isNew && <FirstSteps />}
-      {counts && !isNew && (
+      {counts && !hasTasks && <FirstSteps />}
+      {hasTasks && (
         <>
           <Section title={t('dashboard.attention')}>
             {attention.length > 0 ? (
@@ -86,7 +102,7 @@ export function Dashboard(): ReactNode {
           </Section>
           <TaskSection title={t('dashboard.unsent')} tasks={unsent} />
           <TaskSection title={t('dashboard.beingBought')} tasks={beingBought} kind="beingBought" />
-          <BetweenFriends people={balancesByPerson(tasks, myId)} />
+          <BetweenFriends people={people} />
           <SpendingTiles />
         </>
       )}

@@ -14,7 +14,7 @@ interface TouchableProps extends Omit<PressableProps, 'style' | 'onPress'> {
   pressedStyle?: StyleProp<ViewStyle>;
 }
 
-const styles = StyleSheet.create({ dimmed: { opacity: 0.7 } });
+const styles = StyleSheet.create({ control: { userSelect: 'none' }, dimmed: { opacity: 0.7 } });
 
 export function Touchable({ style, pressedStyle, onPress, ...props }: TouchableProps): ReactNode {
   // On the web, Space works only on buttons unless it is handled.
@@ -30,7 +30,7 @@ export function Touchable({ style, pressedStyle, onPress, ...props }: TouchableP
       {...props}
       {...keyboard}
       onPress={() => onPress()}
-      style={({ pressed }) => [style, pressed && (pressedStyle ?? styles.dimmed)]}
+      style={({ pressed }) => [styles.control, style, pressed && (pressedStyle ?? styles.dimmed)]}
     />
   );
 }
