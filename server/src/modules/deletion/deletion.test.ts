@@ -123,3 +123,19 @@ test('when a buyer goes, Open tasks are freed and the rest can still be settled'
   await owner.move(queried, { to: 'open', queryReason: 'Gone' });
   await owner.delete(`/tasks/${tasks.closed.id}`);
 });
+
+test("a sync replaces every copy that names the deleted user, a former buyer's too", async () => {
+  const [owner, leaver] = await circle(server.url, 'Leaver');
+  await taskAt('submitted', owner, leaver);
+  await leaver.post(`/tasks/${(await taskAt('open', owner, leaver)).id}/leave`);
+  const before = (await owner.post('/tasks/sync', { held: [] })).tasks;
+  assert.ok(before.every((task) => JSON.stringify(task).includes('Leaver')));
+
+  await leaver.delete('/me');
+  const { tasks } = await owner.post('/tasks/sync', {
+    held: before,
+    generation: before[0].generation,
+  });
+  assert.equal(tasks.length, 2);
+  assert.doesNotMatch(JSON.stringify(tasks), /Leaver/);
+});

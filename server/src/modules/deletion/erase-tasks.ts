@@ -3,6 +3,7 @@ import { STATUSES, type Status } from '@errand/core';
 import type { Writing } from '../../context';
 import { ROWS_PER_STEP } from '../../db/small-steps';
 import type { TaskRow } from '../../db/tables';
+import { unindexed } from '../../db/unindexed';
 import { notify } from '../notifications/service';
 import { setBuyer } from '../tasks/buyer';
 import { saveTask, tellChanged, tellRemoved } from '../tasks/changes';
@@ -46,12 +47,26 @@ export async function deleteOwnTasks(tx: Writing, ownerDeleted: 0 | 1): Promise<
   return true;
 }
 
+const TABLES_OF_ACTS = ['events', 'history'] as const;
+
+async function blankActs({ db, me }: Writing, taskId: string): Promise<void> {
+  for (const table of TABLES_OF_ACTS) {
+    await db
+      .updateTable(table)
+      .set({ actorId: null })
+      .where('taskId', '=', taskId)
+      .where(unindexed('actorId'), '=', me.id)
+      .execute();
+  }
+}
+
 async function leave(tx: Writing, task: TaskRow): Promise<void> {
   const { db } = tx;
   if (task.ownerDeleted) {
     await db.deleteFrom('tasks').where('id', '=', task.id).execute();
     return;
   }
+  await blankActs(tx, task.id);
   if (task.status === 'open') return tellChanged(tx, await setBuyer(tx, task, null));
   // Ticks and total stay, so that the owner can still settle or look back.
   for (const table of ['receipts', 'lastPrices'] as const) {
@@ -77,4 +92,27 @@ export async function leaveBoughtTasks(tx: Writing): Promise<boolean> {
   const tasks = await lockSome(tx, { buyerId: tx.me.id });
   for (const task of tasks) await leave(tx, task);
   return tasks.length > 0;
+}
+
+/**
+ * Takes the caller out of the past of some tasks that they no longer have. Each gets a new version,
+ * so that no device keeps their name. Says whether there were any.
+ */
+export async function leaveFormerTasks(tx: Writing): Promise<boolean> {
+  for (const table of TABLES_OF_ACTS) {
+    const acts = tx.db.selectFrom(table).select('taskId').where('actorId', '=', tx.me.id);
+    const tasks = await tx.db
+      .selectFrom('tasks')
+      .selectAll()
+      .where('id', 'in', acts.limit(ROWS_PER_STEP / TASK_WEIGHT))
+      .forUpdate()
+      .execute();
+    for (const task of tasks) {
+      await blankActs(tx, task.id);
+      // Nothing has changed that the owner must see before deciding.
+      tellChanged(tx, await saveTask(tx, task, { buyerVersion: task.buyerVersion }));
+    }
+    if (tasks.length > 0) return true;
+  }
+  return false;
 }

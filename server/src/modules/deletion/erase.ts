@@ -3,7 +3,7 @@ import { sql } from 'kysely';
 import { write, type Caller, type Writing, type WritingContext } from '../../context';
 import { deleteSome, inSmallSteps, updateSome, type Sql } from '../../db/small-steps';
 import { creationStamp } from '../../time';
-import { deleteOwnTasks, leaveBoughtTasks } from './erase-tasks';
+import { deleteOwnTasks, leaveBoughtTasks, leaveFormerTasks } from './erase-tasks';
 
 /** Each does a little, and says whether it found anything to do. */
 function stepsOf(tx: Writing, deletedAt: number): (() => Promise<boolean>)[] {
@@ -14,6 +14,7 @@ function stepsOf(tx: Writing, deletedAt: number): (() => Promise<boolean>)[] {
     () => deleteOwnTasks(tx, 0),
     () => leaveBoughtTasks(tx),
     () => deleteOwnTasks(tx, 1),
+    () => leaveFormerTasks(tx),
     () => deleteSome(db, 'notifications', mine('userId')),
     () =>
       updateSome(
@@ -24,8 +25,6 @@ function stepsOf(tx: Writing, deletedAt: number): (() => Promise<boolean>)[] {
       ),
     () => updateSome(db, 'notifications', mine('actorId'), sql`"actorId" = null, text = null`),
     () => updateSome(db, 'notifications', mine('otherId'), sql`"otherId" = null`),
-    () => updateSome(db, 'events', mine('actorId'), sql`"actorId" = null`),
-    () => updateSome(db, 'history', mine('actorId'), sql`"actorId" = null`),
     () => deleteSome(db, 'suggestions', mine('userId')),
   ];
 }
