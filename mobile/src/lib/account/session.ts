@@ -22,6 +22,8 @@ import { setUser } from './profile';
 import { endAbandonedSessions, abandonSession } from './sign-outs';
 import { upgradeFirstRelease } from './upgrade-0.1.0';
 
+type Ending = 'expired' | 'left' | 'deleted';
+
 export async function setServer(serverUrl: string | null): Promise<void> {
   useSession.setState({ serverUrl });
   await disk.write('server', serverUrl);
@@ -36,8 +38,22 @@ async function openAccount(user: User): Promise<void> {
   ]);
 }
 
+/** With a user's id, a key that tells other tabs that the account is leaving this device. */
+const LEAVING = 'leaving/';
+
+/** This tab may have written since the other one cleared the account, so it clears it too. */
+async function followLeaving(userId: string): Promise<void> {
+  const [storedToken, storedUser] = await Promise.all([tokenStore.read(), disk.read<User>('user')]);
+  const { token, user } = useSession.getState();
+  // A tab that slept can hear of it after the same user has signed in again.
+  if (storedUser?.id === userId && storedToken !== token) return;
+  if (user?.id === userId) await closeAccount('left');
+  else await disk.removeFolder(accountFolder(userId));
+}
+
 /** Browser tabs share one session and one outbox. */
 async function followOtherTab(key: string): Promise<void> {
+  if (key.startsWith(LEAVING)) return followLeaving(key.slice(LEAVING.length));
   if (key === 'user') {
     if ((await tokenStore.read()) !== useSession.getState().token) await reloadAppAsync();
     return;
@@ -75,7 +91,7 @@ export async function beginSession({ token, user }: Session): Promise<void> {
 }
 
 /** An expired session leaves unsent changes and drafts for the same account; the others clear them. */
-export async function endSession(how: 'expired' | 'left' | 'deleted'): Promise<void> {
+async function closeAccount(how: Ending): Promise<void> {
   const { token, user } = useSession.getState();
   if (!user) return;
   const told = { expired: how === 'expired', accountDeleted: how === 'deleted' };
@@ -88,6 +104,17 @@ export async function endSession(how: 'expired' | 'left' | 'deleted'): Promise<v
   if ((await tokenStore.read()) === token) {
     await Promise.all([tokenStore.remove(), disk.remove('user')]);
   }
+}
+
+export async function endSession(how: Ending): Promise<void> {
+  const { user } = useSession.getState();
+  if (!user || how === 'expired') return closeAccount(how);
+  const notice = LEAVING + user.id;
+  await Promise.all([
+    disk.write(notice, true).catch(logAs('telling other tabs')),
+    closeAccount(how),
+  ]);
+  await disk.remove(notice);
 }
 
 /** Clears the device at once, and ends the session on the server as soon as that can be reached. */
