@@ -21,6 +21,7 @@ const SAMPLES = {
     list: 'Market:\n10 eggs\nonions 1 viss (small red ones)\ncooking oil 2 bottles\ncoriander 2 bunches\nကြက်သွန်ဖြူ ၂၀ ကျပ်သား\ntomatoes 6',
     typed: '5 kg ri',
     note: 'Receipt is in the blue bag',
+    question: 'Only big ones. OK?',
   },
   my: {
     names: ['စုစု', 'ကိုမင်း', 'သီရိ'],
@@ -34,6 +35,7 @@ const SAMPLES = {
     list: 'ဈေး:\nကြက်ဥ ၁၀ လုံး\nကြက်သွန်နီ ၁ ပိဿာ (အလုံးသေး)\nဆီ ၂ ပုလင်း\nနံနံပင် ၂ စည်း\nA4 paper 2 packs\nချောင်းဆိုးပျောက်ဆေး ၁ ပုလင်း',
     typed: 'ဆန် ၂ ပြည်',
     note: 'ဘောက်ချာ အိတ်ထဲမှာ ထည့်ထားတယ်',
+    question: 'အလုံးကြီးပဲ ရှိတယ်။ ရလား။',
   },
 } as const;
 
@@ -52,7 +54,7 @@ for (const language of ['en', 'my'] satisfies Language[]) {
   test(`every screen holds in ${language}`, async ({ account, phone }, info) => {
     test.setTimeout(600_000);
     const words = { en, my }[language];
-    const { names, titles, list, typed, note } = SAMPLES[language];
+    const { names, titles, list, typed, note, question } = SAMPLES[language];
     const [me, min, thiri, stranger] = await Promise.all(
       [...names, 'Nandar'].map((name) => account(name, language)),
     );
@@ -109,7 +111,7 @@ for (const language of ['en', 'my'] satisfies Language[]) {
     ] as const) {
       const [bought, asked] = task.items;
       await buyer.call('POST', `/items/${bought.id}/check`, { checked: true, priceMinor: 13_500 });
-      await buyer.call('POST', `/items/${asked.id}/check`, { question: note });
+      await buyer.call('POST', `/items/${asked.id}/check`, { question });
     }
 
     async function inspect(name: string, ready: string): Promise<void> {

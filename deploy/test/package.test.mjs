@@ -35,7 +35,7 @@ async function assertWorks(server) {
 
   // npm leaves some names out of a package, and one missing file would break the offline copy.
   const kept = [...(await get('/sw.js')).text.matchAll(/\{url:"([^"]+)"/g)].map(([, url]) => url);
-  assert.ok(kept.includes(script.slice(1)) && kept.some((url) => url.endsWith('.ttf')));
+  assert.ok(kept.includes(script.slice(1)) && kept.some((url) => url.endsWith('.woff2')));
   for (const url of kept) await get(url);
 
   // Signing up needs both native modules.
