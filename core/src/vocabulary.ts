@@ -1,5 +1,6 @@
 export const STATUSES = ['open', 'submitted', 'paid', 'closed'] as const;
 export type Status = (typeof STATUSES)[number];
+export const UNSETTLED_STATUSES = STATUSES.filter((status) => status !== 'closed');
 
 export const ROLES = ['owner', 'buyer'] as const;
 export type Role = (typeof ROLES)[number];

@@ -40,13 +40,6 @@ export interface PageProps extends PageHeaderProps, Refreshable {
 }
 
 export function Page({
-  title,
-  marginNote,
-  subtitle,
-  subtitleIcon,
-  status,
-  before,
-  after,
   strip,
   banner,
   overlay,
@@ -57,12 +50,13 @@ export function Page({
   scrollProps,
   onRefresh,
   children,
+  ...header
 }: PageProps): ReactNode {
   const insets = useSafeAreaInsets();
   const bottom = aboveTabs ? 0 : insets.bottom;
   return (
     <Frame role="main" behavior="padding" style={styles.page}>
-      <PageHeader {...{ title, marginNote, subtitle, subtitleIcon, status, before, after }} />
+      <PageHeader {...header} />
       {strip ? <View style={styles.strip}>{strip}</View> : null}
       {banner}
       <View style={[layout.fill, !footer && { marginBottom: bottom }]}>

@@ -1,12 +1,11 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 
-import { STATUSES } from '@errand/core';
+import { UNSETTLED_STATUSES } from '@errand/core';
 
 import { write, type Caller, type Context, type Reading } from '../../context';
 import { closeAccount } from './close-account';
 import { eraseAccount } from './erase';
 
-const UNSETTLED = STATUSES.filter((status) => status !== 'closed');
 /** An ordinary account is erased within this. A larger one goes on after the reply. */
 const LONGEST_WAIT_MS = 3000;
 
@@ -17,8 +16,8 @@ export async function countUnsettled({ db, me }: Reading): Promise<number> {
     .select((eb) => eb.fn.countAll<number>().as('count'))
     .where((eb) =>
       eb.or([
-        eb.and({ ownerId: me.id, ownerDeleted: 0 }).and('status', 'in', UNSETTLED),
-        eb('buyerId', '=', me.id).and('status', 'in', UNSETTLED),
+        eb.and({ ownerId: me.id, ownerDeleted: 0 }).and('status', 'in', UNSETTLED_STATUSES),
+        eb('buyerId', '=', me.id).and('status', 'in', UNSETTLED_STATUSES),
       ]),
     )
     .where('buyerId', 'is not', null)

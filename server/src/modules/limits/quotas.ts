@@ -1,4 +1,4 @@
-import { QUOTAS } from '@errand/core';
+import { QUOTAS, UNSETTLED_STATUSES } from '@errand/core';
 import { sql } from 'kysely';
 
 import type { Writing } from '../../context';
@@ -41,7 +41,7 @@ const selectUnsettled = precompiled((db, { ownerId }: { ownerId: string }) =>
       sql<number>`coalesce(sum("itemCount"), 0)`.as('items'),
     ])
     .where((eb) => eb.and({ ownerId, ownerDeleted: 0 }))
-    .where('status', 'in', ['open', 'submitted', 'paid']),
+    .where('status', 'in', UNSETTLED_STATUSES),
 );
 
 /** Counts the tasks and items that the caller is about to add, or with minus signs remove. */

@@ -2,6 +2,7 @@ import {
   ROLES,
   searchKey,
   STATUSES,
+  UNSETTLED_STATUSES,
   type Role,
   type RoutePart,
   type TaskCount,
@@ -137,9 +138,7 @@ export async function countTasks(
   const counts: TaskCount[] = [];
   for (const role of ROLES) {
     const rows = await paidWithin(tasksAs(view, role), span)
-      .$if(filter.only === 'unsettled', (tasks) =>
-        tasks.where(status, 'in', ['open', 'submitted', 'paid']),
-      )
+      .$if(filter.only === 'unsettled', (tasks) => tasks.where(status, 'in', UNSETTLED_STATUSES))
       .select((eb) => [status.as('status'), category.as('category'), eb.fn.countAll().as('count')])
       .groupBy([status, category])
       .orderBy(status)

@@ -69,15 +69,11 @@ export async function setBuyer(
   return saved;
 }
 
-/** The caller, its buyer, gives up a locked Open task. */
-export async function handBack(tx: Writing, task: TaskRow): Promise<void> {
+export async function leaveTask(tx: Writing, id: string): Promise<void> {
+  const task = await lockTask(tx, id, 'leave');
   const ticked = (await loadItems(tx, task)).filter((item) => item.checked).map(asBought);
   const noted = await addHistory(tx, task, [{ kind: 'handed_back', ticked }]);
   tellChanged(tx, await setBuyer(tx, noted, null));
-}
-
-export async function leaveTask(tx: Writing, id: string): Promise<void> {
-  await handBack(tx, await lockTask(tx, id, 'leave'));
 }
 
 export async function markOpened(tx: Writing, id: string): Promise<void> {

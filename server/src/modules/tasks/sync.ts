@@ -1,4 +1,4 @@
-import { ROLES, type SyncInput, type SyncReply } from '@errand/core';
+import { ROLES, UNSETTLED_STATUSES, type SyncInput, type SyncReply } from '@errand/core';
 
 import type { Reading } from '../../context';
 import { cutPage, readCursor, type Cursor } from '../../db/paging';
@@ -18,7 +18,7 @@ export async function syncTasks(view: Reading, input: SyncInput): Promise<SyncRe
   for (const role of ROLES) {
     const unsettled = await tasksAs(view, role)
       .select(['id', 'createdAt', 'version'])
-      .where('status', 'in', ['open', 'submitted', 'paid'])
+      .where('status', 'in', UNSETTLED_STATUSES)
       .execute();
     for (const row of unsettled) versions.set(row.id, row);
   }
